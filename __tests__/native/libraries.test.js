@@ -4,6 +4,8 @@ import { join, relative } from 'path';
 import { checkThat, MANIFEST, ROOT } from '../support/phoneProjects';
 
 const SQLITE = 'node_modules/react-native-sqlite-storage';
+const HAPTICS = 'node_modules/react-native-haptic-feedback/android/src/main/java';
+const VIBRATIONS = `${HAPTICS}/com/mkuczera/haptic/vibrateFactory`;
 const RELEASE_MANIFEST = 'android/app/src/release/AndroidManifest.xml';
 const DEBUG_MANIFEST = 'android/app/src/debug/AndroidManifest.xml';
 
@@ -32,6 +34,13 @@ checkThat('the patch to sqlite-storage is applied', (files) => {
   [`${SQLITE}/platforms/android/build.gradle`, 'mavenCentral()', 'jcenter()'],
   [`${SQLITE}/platforms/android/src/main/java/org/pgsqlite/SQLitePlugin.java`, 'openFlags, keepFile', 'openFlags'],
 ]);
+
+checkThat('Android plays haptics as media, which turning off Touch feedback does not mute', (files) => {
+  const usages = files.under(HAPTICS, /\.java$/).flatMap((path) => files.matches(path, /setUsage\(([^)]*)\)/g));
+  expect([...new Set(usages)]).toEqual(['VibrationAttributes.USAGE_MEDIA']);
+}, ['VibrateWithDuration', 'VibrateWithComposition', 'VibrateFactory'].map(
+  (name) => [`${VIBRATIONS}/${name}.java`, 'USAGE_MEDIA', 'USAGE_TOUCH'],
+));
 
 /** What the app's manifests and those of its libraries merge to. */
 function permissionsOf(files, buildManifest) {
