@@ -34,10 +34,6 @@ async function saveGoal(app) {
 }
 
 describe('the period', () => {
-  // In development the picker warns that the modal around it still uses `onChange`.
-  beforeAll(() => jest.spyOn(console, 'warn').mockImplementation(() => {}));
-  afterAll(() => jest.mocked(console).warn.mockRestore());
-
   test.each([
     ['mon', '2026-03-02', '2026-03-08'],
     ['sun', '2026-03-01', '2026-03-07'],
@@ -53,7 +49,7 @@ describe('the period', () => {
     await app.tap('add-goal');
     await app.seeText('Counts from Mon 2 Mar 2026.');
     await app.tap('goal-end');
-    expect((await shownPicker()).props.minimumDate).toBe(new Date('2026-03-04T00:00').getTime());
+    expect((await shownPicker()).props.minimumDate).toBe(new Date('2026-03-04T12:00').getTime());
     await turnPickerTo('2026-03-09T00:00');
     await app.see('goal-end', /^Mon 9 Mar 2026/);
     await app.seeText('Counts from Wed 4 Mar 2026.');

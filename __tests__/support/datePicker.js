@@ -2,6 +2,9 @@
 import { act, fireEvent, screen } from '@testing-library/react-native/pure';
 import { eventually } from '../../e2e/support/steps.mjs';
 
+// In development the picker warns that the modal around it still uses `onChange`.
+beforeAll(() => jest.spyOn(console, 'warn').mockImplementation(() => {}));
+
 export const shownPicker = () => eventually(() => screen.getByTestId('day-picker'));
 
 /** Turns the open picker's wheels to a local time, and taps `button`. */

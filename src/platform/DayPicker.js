@@ -2,11 +2,20 @@ import PropTypes from 'prop-types';
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
-import { dateOf, dayOf } from '../domain/days';
+import { dayAt, stampOf } from '../domain/stamps';
 
-/** The system's date picker. `children(open)` renders the control that opens it. */
-export default function DayPicker({ day, earliest, onPick, children }) {
+// The picker shows moments in the system's zone, which `Date` does not follow after a flight. Noon
+// stays on its day if the clocks change between the offset that is asked for and the one that applies.
+const noonOn = (day) => new Date(`${day}T12:00${stampOf(new Date(`${day}T12:00Z`)).slice(-6)}`);
+
+/** The system's date picker, for a day from `earliest` to `latest`. `children(open)` renders what opens it. */
+export default function DayPicker({ day, earliest = undefined, latest = undefined, onPick, children }) {
   const [showing, setShowing] = useState(false);
+
+  function nearestAllowed() {
+    if (day < earliest) return earliest;
+    return day > latest ? latest : day;
+  }
 
   function open() {
     Keyboard.dismiss();
@@ -16,7 +25,7 @@ export default function DayPicker({ day, earliest, onPick, children }) {
   function confirm(date) {
     // Closed first: on Android, a new date for a picker that is still showing opens it again.
     setShowing(false);
-    onPick(dayOf(date));
+    onPick(dayAt(date));
   }
 
   return (
@@ -25,8 +34,9 @@ export default function DayPicker({ day, earliest, onPick, children }) {
       <DateTimePickerModal
         mode="date"
         isVisible={showing}
-        date={dateOf(day < earliest ? earliest : day)}
-        minimumDate={dateOf(earliest)}
+        date={noonOn(nearestAllowed())}
+        minimumDate={earliest && noonOn(earliest)}
+        maximumDate={latest && noonOn(latest)}
         onConfirm={confirm}
         onCancel={() => setShowing(false)}
         testID="day-picker"
@@ -37,7 +47,8 @@ export default function DayPicker({ day, earliest, onPick, children }) {
 
 DayPicker.propTypes = {
   day: PropTypes.string.isRequired,
-  earliest: PropTypes.string.isRequired,
+  earliest: PropTypes.string,
+  latest: PropTypes.string,
   onPick: PropTypes.func.isRequired,
   children: PropTypes.func.isRequired,
 };

@@ -7,7 +7,7 @@ const UNSEEN = {
   position: 'absolute', boxSizing: 'border-box', width: '100%', height: '100%', opacity: 0, pointerEvents: 'none',
 };
 
-export default function DayPicker({ day, earliest, onPick, children }) {
+export default function DayPicker({ day, earliest = undefined, latest = undefined, onPick, children }) {
   const input = useRef(null);
   return (
     <View>
@@ -18,6 +18,7 @@ export default function DayPicker({ day, earliest, onPick, children }) {
         required
         value={day}
         min={earliest}
+        max={latest}
         onChange={({ target }) => target.validity.valid && onPick(target.value)}
         aria-hidden
         tabIndex={-1}
@@ -30,7 +31,8 @@ export default function DayPicker({ day, earliest, onPick, children }) {
 
 DayPicker.propTypes = {
   day: PropTypes.string.isRequired,
-  earliest: PropTypes.string.isRequired,
+  earliest: PropTypes.string,
+  latest: PropTypes.string,
   onPick: PropTypes.func.isRequired,
   children: PropTypes.func.isRequired,
 };

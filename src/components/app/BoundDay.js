@@ -18,13 +18,15 @@ const useStyles = themedStyles((palette) => ({
 }));
 
 /** A day in an editor's form, chosen with the system's date picker. */
-export default function BoundDay({ control, name, label, earliest, hint, testID }) {
+export default function BoundDay({
+  control, name, label, earliest = undefined, latest = undefined, hint = null, testID,
+}) {
   const styles = useStyles();
   const { field, fieldState } = useController({ control, name });
   const shown = formatDay(field.value);
   return (
     <Field label={label} problem={fieldState.error?.message} hint={hint} testID={testID}>
-      <DayPicker day={field.value} earliest={earliest} onPick={field.onChange}>
+      <DayPicker day={field.value} earliest={earliest} latest={latest} onPick={field.onChange}>
         {(open) => (
           <Touchable role="button" label={`${label}, ${shown}`} onPress={open} style={styles.control} testID={testID}>
             <Text style={styles.words}>{shown}</Text>
@@ -40,7 +42,8 @@ BoundDay.propTypes = {
   control: PropTypes.shape({}).isRequired,
   name: PropTypes.string.isRequired,
   label: PropTypes.string.isRequired,
-  earliest: PropTypes.string.isRequired,
-  hint: PropTypes.string.isRequired,
+  earliest: PropTypes.string,
+  latest: PropTypes.string,
+  hint: PropTypes.string,
   testID: PropTypes.string.isRequired,
 };

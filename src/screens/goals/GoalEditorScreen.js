@@ -1,7 +1,7 @@
 import { useRoute } from '@react-navigation/native';
+import BoundDay from '../../components/app/BoundDay';
 import { BoundChoices, BoundText } from '../../components/app/BoundFields';
 import DeletableEditorPage from '../../components/app/DeletableEditorPage';
-import BoundDay from '../../components/goals/BoundDay';
 import { optionsOf } from '../../design-system';
 import { formatDay } from '../../domain/days';
 import { MIN_THROWS_FOR_ACCURACY } from '../../domain/goalProgress';
