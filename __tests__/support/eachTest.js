@@ -2,7 +2,12 @@ import { readdirSync } from 'fs';
 import { join } from 'path';
 import { format } from 'util';
 import { cleanupAsync } from '@testing-library/react-native/pure';
+import PropTypes from 'prop-types';
 import { resetTime, setNow } from './time';
+
+jest.mock('react/jsx-runtime', () => require('./checkedJsx'));
+// Left to itself, prop-types knows only the elements of React 16.
+jest.mock('prop-types', () => require('prop-types/factory')(require('react').isValidElement));
 
 // Storage answers in its own time, as on a phone, so tests wait for what they expect to see.
 global.IS_REACT_ACT_ENVIRONMENT = false;
@@ -19,6 +24,7 @@ let complaints;
 beforeEach(() => {
   setNow(A_WEDNESDAY);
   nativeSides.forEach((side) => side.reset?.());
+  PropTypes.resetWarningCache();
   complaints = jest.spyOn(console, 'error').mockImplementation(() => {});
 });
 
