@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
 import { dayAt, stampOf } from '../domain/stamps';
+import { useCountAsModal } from './openModals';
 
 // The picker shows moments in the system's zone, which `Date` does not follow after a flight. Noon
 // stays on its day if the clocks change between the offset that is asked for and the one that applies.
@@ -11,6 +12,7 @@ const noonOn = (day) => new Date(`${day}T12:00${stampOf(new Date(`${day}T12:00Z`
 /** The system's date picker, for a day from `earliest` to `latest`. `children(open)` renders what opens it. */
 export default function DayPicker({ day, earliest = undefined, latest = undefined, onPick, children }) {
   const [showing, setShowing] = useState(false);
+  useCountAsModal(showing);
 
   function nearestAllowed() {
     if (day < earliest) return earliest;
