@@ -1,4 +1,5 @@
 // The first half of a double tap often puts another control under the thumb. Only real input shows that.
+import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { PHONE, SMALL_PHONE } from './support/browser.mjs';
 import { openSettings } from './support/files.mjs';
@@ -64,4 +65,48 @@ test('the pads and Undo count every tap, however quick', async (t) => {
   await app.all('miss').click({ clickCount: 3 });
   await app.all('undo').click({ clickCount: 2 });
   await app.see('live-count', '3/4');
+});
+
+test('a confirming button never lies over the button that raised it, at any size', async (t) => {
+  const app = await openApp(t);
+  const sizes = [[320, 480], [320, 568], [360, 640], [375, 667], [390, 844], [430, 932], [390, 410], [800, 360]];
+
+  async function assertClear(id) {
+    for (const [width, height] of sizes) {
+      await app.page.setViewportSize({ width, height });
+      await app.all(id).click({ trial: true });
+      const raiser = await app.all(id).boundingBox();
+      await app.tap(id);
+      const confirm = await app.all('dialog-confirm').boundingBox();
+      assert.ok(
+        confirm.y >= raiser.y + raiser.height || confirm.y + confirm.height <= raiser.y,
+        `${id} at ${width}×${height}`,
+      );
+      await app.tap('dialog-cancel');
+    }
+  }
+
+  await app.startQuick();
+  await app.tapEach('hit', 'end');
+  await assertClear('summary-discard');
+  await app.relaunch();
+  await assertClear('recovery-discard');
+  await app.tap('recovery-later');
+  await openSettings(app);
+  await assertClear('erase-data');
+});
+
+test('two slow taps on the recovery prompt’s Discard keep the session', async (t) => {
+  const app = await openApp(t, { hasTouch: true });
+  await app.startQuick();
+  await app.throws('H');
+  await app.see('live-count', '1/1');
+  await app.relaunch();
+  const { x, y, width, height } = await app.all('recovery-discard').boundingBox();
+  await app.page.touchscreen.tap(x + width / 2, y + height / 2);
+  await app.page.waitForTimeout(520);
+  await app.page.touchscreen.tap(x + width / 2, y + height / 2);
+  await app.relaunch();
+  await app.tap('recovery-resume');
+  await app.see('live-count', '1/1');
 });

@@ -1,12 +1,16 @@
 import PropTypes from 'prop-types';
+import { useKeptClear } from '../clearance';
 import Button from './Button';
 import Dialog from './Dialog';
 
-/** The two answers to a question about something that cannot be undone. */
+/**
+ * The two answers to a destructive question. The `Dialog` around them moves so that `action` is never
+ * over the control that raised the question.
+ */
 export function ConfirmButtons({ action, onConfirm, onCancel }) {
   return (
     <>
-      <Button title={action} kind="danger" onPress={onConfirm} testID="dialog-confirm" />
+      <Button ref={useKeptClear()} title={action} kind="danger" onPress={onConfirm} testID="dialog-confirm" />
       <Button title="Cancel" kind="secondary" onPress={onCancel} testID="dialog-cancel" />
     </>
   );

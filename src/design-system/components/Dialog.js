@@ -1,15 +1,19 @@
 import PropTypes from 'prop-types';
-import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { Clearance, useDialogClearance } from '../clearance';
 import { themedStyles } from '../theming';
 import { radius, space } from '../tokens';
 import TapShield, { shieldSpot } from './TapShield';
 import Text from './Text';
 
 const useStyles = themedStyles((palette) => ({
-  scrim: { flex: 1, justifyContent: 'center', paddingHorizontal: space.lg, backgroundColor: palette.scrim },
+  scrim: { flex: 1, backgroundColor: palette.scrim },
+  room: { flex: 1, paddingHorizontal: space.lg, pointerEvents: 'box-none' },
+  centred: { justifyContent: 'center' },
   box: {
-    flexGrow: 0,
+    flexShrink: 1,
+    overflow: 'hidden',
     width: '100%',
     maxWidth: 420,
     alignSelf: 'center',
@@ -22,7 +26,10 @@ const useStyles = themedStyles((palette) => ({
 /** Shown for as long as it is rendered. Back, and a tap outside it, call `onDismiss`. */
 export default function Dialog({ title, message = null, onDismiss, children }) {
   const styles = useStyles();
-  const { top, bottom } = useSafeAreaInsets();
+  const insets = useSafeAreaInsets();
+  const ceiling = insets.top + space.lg;
+  const { boxRef, top, check, watch } = useDialogClearance(ceiling);
+  const margins = { paddingTop: top ?? ceiling, paddingBottom: insets.bottom + space.lg };
 
   function tapOutside({ nativeEvent }) {
     shieldSpot(nativeEvent);
@@ -31,20 +38,23 @@ export default function Dialog({ title, message = null, onDismiss, children }) {
 
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent aria-label={title} onRequestClose={onDismiss}>
-      <View style={[styles.scrim, { paddingTop: top + space.lg, paddingBottom: bottom + space.lg }]}>
+      <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
         <Pressable accessible={false} aria-hidden tabIndex={-1} onPress={tapOutside} style={StyleSheet.absoluteFill} />
-        <ScrollView
-          style={styles.box}
-          contentContainerStyle={styles.content}
-          keyboardShouldPersistTaps="handled"
-          onAccessibilityEscape={onDismiss}
-        >
-          <Text variant="heading" role="heading">{title}</Text>
-          {message && <Text tone="quiet" testID="dialog-message">{message}</Text>}
-          {children}
-        </ScrollView>
+        <View style={[styles.room, top === null && styles.centred, margins]}>
+          <View ref={boxRef} onLayout={check} style={styles.box}>
+            <ScrollView
+              contentContainerStyle={styles.content}
+              keyboardShouldPersistTaps="handled"
+              onAccessibilityEscape={onDismiss}
+            >
+              <Text variant="heading" role="heading">{title}</Text>
+              {message && <Text tone="quiet" testID="dialog-message">{message}</Text>}
+              <Clearance.Provider value={watch}>{children}</Clearance.Provider>
+            </ScrollView>
+          </View>
+        </View>
         <TapShield />
-      </View>
+      </KeyboardAvoidingView>
     </Modal>
   );
 }

@@ -17,7 +17,8 @@ export function shieldSpot({ pageX, pageY }) {
 }
 
 const styles = StyleSheet.create({
-  shield: { position: windowPosition, width: 2 * REACH, height: 2 * REACH },
+  // On Android, gesture-handler looks through a view that has no colour at all.
+  shield: { position: windowPosition, width: 2 * REACH, height: 2 * REACH, backgroundColor: '#00000001' },
 });
 
 /**

@@ -1,5 +1,6 @@
 import PropTypes from 'prop-types';
 import { Pressable, StyleSheet } from 'react-native';
+import { notePressed } from '../clearance';
 import { styleProp } from '../propTypes';
 import { MIN_TOUCH } from '../tokens';
 import { shieldSpot } from './TapShield';
@@ -13,6 +14,7 @@ const styles = StyleSheet.create({
 // The spot is shielded again when a slow action ends, which is when it changes the screen.
 const shielded = (onPress) => async (event) => {
   const touch = event?.nativeEvent ?? {};
+  notePressed(event);
   shieldSpot(touch);
   await onPress();
   shieldSpot(touch);
