@@ -11,7 +11,9 @@ const styles = StyleSheet.create({ choices: { gap: space.md } });
 // Case and accents are ignored, so that `eclair` finds `Éclair`.
 const folded = (text) => text.normalize('NFD').replace(/[\u0300-\u036f]/g, '').toLowerCase();
 
-const chipOf = ({ id, name, colour }) => ({ value: id, label: name, leading: <DiscMark colour={colour} /> });
+const chipOf = ({ id, name, weightG, colour }) => ({
+  value: id, label: weightG ? `${name} · ${weightG} g` : name, leading: <DiscMark colour={colour} />,
+});
 
 /** One of the Bag's discs, or none. A large Bag shows its first few until the thrower asks for all. */
 export default function DiscChoices({ discs, value = null, onChange }) {
@@ -64,6 +66,7 @@ DiscChoices.propTypes = {
   discs: PropTypes.arrayOf(PropTypes.shape({
     id: PropTypes.string,
     name: PropTypes.string,
+    weightG: PropTypes.number,
     colour: PropTypes.string,
   })).isRequired,
   value: PropTypes.string,
