@@ -5,10 +5,11 @@ import { radius, space, Text, themedStyles } from '../../design-system';
 // A widget's size is fixed, so its text does not follow the text size.
 const FIXED = { allowFontScaling: false, numberOfLines: 1 };
 
+// The small widget has no line to spare for “This week”, so its captions say it.
 const FIGURES = [
-  { id: 'accuracy', field: 'accuracyText', caption: 'Accuracy' },
-  { id: 'throws', field: 'throwsText', caption: 'Throws' },
-  { id: 'streak', field: 'streakText', caption: 'Day streak' },
+  { id: 'accuracy', field: 'accuracyText', small: 'Week accuracy', medium: 'Accuracy' },
+  { id: 'throws', field: 'throwsText', small: 'Week throws', medium: 'Throws' },
+  { id: 'streak', field: 'streakText', small: 'Day streak', medium: 'Day streak' },
 ];
 
 const useStyles = themedStyles((palette) => ({
@@ -38,7 +39,7 @@ export default function WidgetTile({ size, entry }) {
         <Text {...FIXED} variant="label" tone="accent" style={styles.caption}>Today’s focus</Text>
         <Text
           {...FIXED}
-          numberOfLines={2}
+          numberOfLines={small ? 3 : 2}
           variant={small ? 'strong' : 'heading'}
           tone="onPanel"
           style={small && styles.smallFocus}
@@ -48,9 +49,9 @@ export default function WidgetTile({ size, entry }) {
         </Text>
       </View>
       <View>
-        <Text {...FIXED} variant="label" tone="accent" style={styles.caption}>This week</Text>
+        {!small && <Text {...FIXED} variant="label" tone="accent" style={styles.caption}>This week</Text>}
         <View style={!small && styles.mediumFigures}>
-          {FIGURES.map(({ id, field, caption }) => (
+          {FIGURES.map(({ id, field, [size]: caption }) => (
             <View key={id} accessible style={styles[`${size}Figure`]}>
               <Text {...FIXED} variant={small ? 'label' : 'figure'} tone="onPanel" testID={`widget-${size}-${id}`}>
                 {entry[field]}

@@ -8,7 +8,7 @@
     android:paddingEnd="16dp">
 
     <TextView style="@style/TileHeading" android:text="@string/widget_focus" />
-    <TextView android:id="@+id/focus" style="@style/TileFocus" android:textSize="20dp" />
+    <TextView android:id="@+id/focus" style="@style/TileFocus" android:maxLines="2" android:textSize="20dp" android:autoSizeMaxTextSize="20dp" />
     <TextView style="@style/TileHeading" android:text="@string/widget_week" />
 
     <LinearLayout style="@style/TileRow">

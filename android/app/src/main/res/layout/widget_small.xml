@@ -6,15 +6,14 @@
     android:layout_height="match_parent">
 
     <TextView style="@style/TileHeading" android:text="@string/widget_focus" />
-    <TextView android:id="@+id/focus" style="@style/TileFocus" android:textSize="15dp" />
-    <TextView style="@style/TileHeading" android:text="@string/widget_week" />
+    <TextView android:id="@+id/focus" style="@style/TileFocus" android:maxLines="3" android:textSize="15dp" android:autoSizeMaxTextSize="15dp" />
 
     <LinearLayout style="@style/TileRow">
-        <TextView style="@style/TileCaption" android:text="@string/widget_accuracy" />
+        <TextView style="@style/TileCaption" android:text="@string/widget_week_accuracy" />
         <TextView android:id="@+id/accuracy" style="@style/TileRowFigure" android:text="@string/widget_no_accuracy" />
     </LinearLayout>
     <LinearLayout style="@style/TileRow">
-        <TextView style="@style/TileCaption" android:text="@string/widget_throws" />
+        <TextView style="@style/TileCaption" android:text="@string/widget_week_throws" />
         <TextView android:id="@+id/week_throws" style="@style/TileRowFigure" android:text="@string/widget_no_count" />
     </LinearLayout>
     <LinearLayout style="@style/TileRow">

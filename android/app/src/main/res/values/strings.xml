@@ -8,6 +8,8 @@
     <string name="widget_week">This week</string>
     <string name="widget_accuracy">Accuracy</string>
     <string name="widget_throws">Throws</string>
+    <string name="widget_week_accuracy">Week accuracy</string>
+    <string name="widget_week_throws">Week throws</string>
     <string name="widget_streak">Day streak</string>
     <string name="widget_no_focus">Start a quick session</string>
     <string name="widget_no_accuracy">—</string>

@@ -24,10 +24,13 @@
         <item name="android:textSize">12dp</item>
     </style>
 
+    <!-- From Android 8 the focus shrinks to fit. -->
     <style name="TileFocus" parent="@style/TileText">
+        <item name="android:layout_width">match_parent</item>
         <item name="android:layout_height">0dp</item>
         <item name="android:layout_weight">1</item>
-        <item name="android:maxLines">2</item>
+        <item name="android:autoSizeTextType">uniform</item>
+        <item name="android:autoSizeMinTextSize">10dp</item>
         <item name="android:text">@string/widget_no_focus</item>
     </style>
 
