@@ -5,6 +5,7 @@ const runtime = jest.requireActual('react/jsx-runtime');
 
 const checked = (create) => (type, props, key) => {
   // `memo` keeps its component in `type`.
+  // eslint-disable-next-line react/forbid-foreign-prop-types -- only a production build strips them
   const { propTypes, name } = type.type ?? type;
   if (propTypes) PropTypes.checkPropTypes(propTypes, props, 'prop', name);
   return create(type, props, key);
