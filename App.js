@@ -2,7 +2,6 @@ import PropTypes from 'prop-types';
 import { ErrorBoundary } from 'react-error-boundary';
 import Crashed from './src/components/app/Crashed';
 import Launch from './src/components/app/Launch';
-import NoticeBanner from './src/components/app/NoticeBanner';
 import Shell from './src/components/app/Shell';
 import { NoticeProvider } from './src/context/notices';
 import { ThemeProvider } from './src/design-system';
@@ -22,7 +21,6 @@ export default function App({ launcher = launcherOfThisProcess }) {
               <AppNavigation />
             </ErrorBoundary>
           </Launch>
-          <NoticeBanner />
         </NoticeProvider>
       </Shell>
     </ThemeProvider>

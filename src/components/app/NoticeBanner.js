@@ -1,8 +1,8 @@
+import { useIsFocused } from '@react-navigation/native';
+import PropTypes from 'prop-types';
 import { View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useNotice } from '../../context/notices';
-import { Icon, radius, space, Text, themedStyles } from '../../design-system';
-import TopLayer from '../../platform/TopLayer';
+import { useNotice, useNotify } from '../../context/notices';
+import { Icon, MIN_TOUCH, radius, space, Text, themedStyles, Touchable } from '../../design-system';
 
 const LOOKS = {
   info: { icon: 'checkmark-circle', tone: 'onChosen' },
@@ -11,36 +11,51 @@ const LOOKS = {
 
 const useStyles = themedStyles((palette) => ({
   toast: {
-    position: 'absolute',
-    left: space.sm,
-    right: space.sm,
-    minHeight: 52,
+    minHeight: MIN_TOUCH,
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.sm,
     paddingHorizontal: space.md,
-    paddingVertical: space.xs,
     borderRadius: radius.control,
-    pointerEvents: 'none',
   },
+  docked: { marginHorizontal: space.lg, marginVertical: space.sm },
+  floating: { position: 'absolute', top: 0, left: 0, right: 0, pointerEvents: 'none' },
   info: { backgroundColor: palette.chosen },
   problem: { backgroundColor: palette.danger },
-  words: { flex: 1 },
+  words: { flex: 1, paddingVertical: space.xs },
+  action: { justifyContent: 'center', paddingHorizontal: space.lg, marginRight: -space.md },
+  actionTitle: { textDecorationLine: 'underline' },
 }));
 
-/** The toast. It sits at the top, away from the thumb, and lets taps through. */
-export default function NoticeBanner() {
+/**
+ * The toast, while its screen is in sight. It takes room of its own, so that it covers nothing. On a
+ * screen where nothing may move it is `floating`: over the top of its parent, and without its action.
+ */
+export default function NoticeBanner({ floating = false }) {
   const styles = useStyles();
-  const { top } = useSafeAreaInsets();
   const notice = useNotice();
-  if (!notice) return null;
-  const { icon, tone } = LOOKS[notice.kind];
+  const notify = useNotify();
+  if (!useIsFocused() || !notice) return null;
+  const { text, kind, action } = notice;
+  const { icon, tone } = LOOKS[kind];
+  const words = { tone, maxFontSizeMultiplier: 1.3 };
+
+  function act() {
+    notify(null);
+    return action.onPress();
+  }
+
   return (
-    <TopLayer>
-      <View style={[styles.toast, styles[notice.kind], { top: top + space.xs }]}>
-        <Icon name={icon} tone={tone} />
-        <Text tone={tone} style={styles.words} testID="toast">{notice.text}</Text>
-      </View>
-    </TopLayer>
+    <View style={[styles.toast, styles[kind], floating ? styles.floating : styles.docked]}>
+      <Icon name={icon} tone={tone} />
+      <Text {...words} style={styles.words} testID="toast">{text}</Text>
+      {action && !floating && (
+        <Touchable role="button" onPress={act} style={styles.action} testID={action.testID}>
+          <Text {...words} variant="strong" style={styles.actionTitle}>{action.title}</Text>
+        </Touchable>
+      )}
+    </View>
   );
 }
+
+NoticeBanner.propTypes = { floating: PropTypes.bool };

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { KeyboardAvoidingView, ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { space, themedStyles } from '../../design-system';
+import NoticeBanner from './NoticeBanner';
 import PageHeader from './PageHeader';
 
 /** The padding and spacing of a page's content, for a list that does its own scrolling. */
@@ -67,6 +68,7 @@ export default function Page({
             {children}
           </ScrollView>
         )}
+        <NoticeBanner />
         {footer && <View style={styles.footer}>{footer}</View>}
       </KeyboardAvoidingView>
     </View>

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '../../../design-system';
 import { formatAccuracy } from '../../../domain/accuracy';
 import { formatScore } from '../../../domain/counts';
+import NoticeBanner from '../../app/NoticeBanner';
 import LiveWords from './LiveWords';
 
 const COLUMNS = [
@@ -46,6 +47,7 @@ export default function Scoreboard({ width, height }) {
           </View>
         ))}
       </View>
+      <NoticeBanner floating />
     </View>
   );
 }
