@@ -45,9 +45,10 @@ for (const viewport of [SMALL_PHONE, { width: 360, height: 640 }, PHONE, { width
     await app.throws('M');
     await assertStill('0/1');
     await app.tapEach('undo', 'pause');
-    await assertStill('0/0');
+    await app.seeDisabled('hit');
     await app.tap('pause');
     await app.seeDisabled('hit', false);
+    await assertStill('0/0');
     await tapMany(app, 500);
     await assertStill('500/500');
     const end = await app.all('full-end').boundingBox();

@@ -10,6 +10,7 @@
       html, body, #root { height: 100%; margin: 0; }
       body { background: light-dark(#dde2ea, #050a14); overflow: hidden; }
       #root { display: flex; max-width: 480px; margin: 0 auto; }
+      @media (max-height: 480px) { #root { max-width: none; } }
       #announcer { position: absolute; top: 0; width: 1px; height: 1px; overflow: hidden; clip-path: inset(50%); }
     </style>
   </head>

@@ -34,14 +34,14 @@ async function liveAt(attempts) {
   return app;
 }
 
-test.each([20, 498])('at attempt %i, a tap is one trip, reads nothing, and changes words but no view', async (n) => {
+test.each([20, 498])('at attempt %i, a tap is one trip, reads nothing, and changes words and no view but the pressed pad', async (n) => {
   const app = await liveAt(n);
   expect(await costOf(app, 'hit', `7/${n + 1}`)).toEqual({
     trips: [[expect.stringMatching(/^INSERT INTO attempts/)]],
-    rendered: [],
+    rendered: ['hit'],
   });
   expect((await costOf(app, 'undo', `6/${n}`)).trips).toEqual([[expect.stringMatching(/^DELETE FROM attempts/)]]);
-  expect((await costOf(app, 'miss', `6/${n + 1}`)).rendered).toEqual([]);
+  expect((await costOf(app, 'miss', `6/${n + 1}`)).rendered).toEqual(['miss']);
   await app.see('undo', /Undo Miss$/);
   expect((await costOf(app, 'pause', `6/${n + 1}`)).rendered).toEqual(expect.arrayContaining(['hit', 'miss', 'undo']));
 });

@@ -2,16 +2,23 @@ import { fireEvent, render, screen } from '@testing-library/react-native/pure';
 import App from '../../App';
 import { eventually, withSteps } from '../../e2e/support/steps.mjs';
 import createLauncher from '../../src/services/launcher';
+import fingersOf, { detectorOf } from './fingers';
 import { PLATFORMS, sqlite } from './native/sqlite';
 
 const textOf = (node) => (typeof node === 'string' ? node : node.children.map(textOf).join(''));
-const isDisabled = ({ props }) => Boolean(props.accessibilityState?.disabled) || props.editable === false;
+const isDisabled = ({ props }) => Boolean(props.accessibilityState?.disabled ?? props['aria-disabled'])
+  || props.editable === false;
+
+function touch(element) {
+  if (detectorOf(element)) fingersOf().tap(element);
+  else fireEvent.press(element);
+}
 
 const press = (find) => eventually(() => {
   const element = find();
   if (isDisabled(element)) throw new Error(`${element.props.testID} is disabled`);
   return element;
-}).then((element) => { fireEvent.press(element); });
+}).then(touch);
 
 /** Launches the whole app over the data that the test has stored so far, and drives it. */
 export function openApp() {
@@ -30,7 +37,7 @@ export function openApp() {
     /** Three taps with no render in between. */
     async tripleTap(id) {
       const button = await eventually(() => screen.getByTestId(id));
-      [1, 2, 3].forEach(() => fireEvent.press(button));
+      [1, 2, 3].forEach(() => touch(button));
     },
 
     /** Kills the app, with no chance to write anything more, and launches it again. */

@@ -1,6 +1,7 @@
 import PropTypes from 'prop-types';
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useCountAsModal } from '../../platform/openModals';
 import { Clearance, useDialogClearance } from '../clearance';
 import { themedStyles } from '../theming';
 import { radius, space } from '../tokens';
@@ -25,6 +26,7 @@ const useStyles = themedStyles((palette) => ({
 
 /** Shown for as long as it is rendered. Back, and a tap outside it, call `onDismiss`. */
 export default function Dialog({ title, message = null, onDismiss, children }) {
+  useCountAsModal();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const ceiling = insets.top + space.lg;

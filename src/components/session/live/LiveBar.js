@@ -1,33 +1,31 @@
+import { useNavigation } from '@react-navigation/native';
+import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
-import { Button, space, Text } from '../../../design-system';
+import { Button, space } from '../../../design-system';
+import { CONTROL_HEIGHT } from '../../../domain/liveLayout';
 import useLiveActions from '../../../hooks/session/useLiveActions';
 import useSessionValue from '../../../hooks/session/useSessionValue';
 
 const styles = StyleSheet.create({
-  bar: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  side: { width: 84, paddingHorizontal: space.xs },
-  title: { flex: 1, textAlign: 'center' },
+  bar: { height: CONTROL_HEIGHT, flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  side: { width: '21%', minWidth: 64, maxWidth: 84, paddingHorizontal: space.xs },
 });
 
-/** The rare actions, at the top and away from the thumb. */
-export default function LiveBar() {
-  const { pause, unpause, end } = useLiveActions();
-  const title = useSessionValue((state) => state.title);
+/** The rare actions, at the top and away from the thumb, on either side of `children`. */
+export default function LiveBar({ children }) {
+  const navigation = useNavigation();
+  const { pause, end } = useLiveActions();
   const paused = useSessionValue((state) => state.session?.status === 'paused');
+  const first = paused
+    ? { title: 'Back', label: 'Back to Train', onPress: () => navigation.goBack(), testID: 'back' }
+    : { title: 'Pause', onPress: pause, testID: 'pause' };
   return (
     <View style={styles.bar}>
-      <Button
-        compact
-        title={paused ? 'Resume' : 'Pause'}
-        kind={paused ? 'primary' : 'secondary'}
-        onPress={paused ? unpause : pause}
-        style={styles.side}
-        testID="pause"
-      />
-      <Text variant="strong" role="heading" numberOfLines={2} allowFontScaling={false} style={styles.title}>
-        {title}
-      </Text>
+      <Button key={first.testID} compact kind="secondary" style={styles.side} {...first} />
+      {children}
       <Button compact title="End" kind="secondary" onPress={end} style={styles.side} testID="end" />
     </View>
   );
 }
+
+LiveBar.propTypes = { children: PropTypes.node.isRequired };

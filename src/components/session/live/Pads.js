@@ -1,54 +1,88 @@
 import PropTypes from 'prop-types';
-import { View } from 'react-native';
-import { Icon, radius, space, Text, themedStyles, Touchable } from '../../../design-system';
+import { StyleSheet, View } from 'react-native';
+import { Icon, radius, shieldSpot, space, Text, themedStyles } from '../../../design-system';
+import { PAD_REACH } from '../../../domain/liveLayout';
 import { isLive, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import { RESULT_LABELS } from '../../../domain/throwTypes';
+import useLiveActions from '../../../hooks/session/useLiveActions';
 import useSessionValue from '../../../hooks/session/useSessionValue';
 import RESULT_ICONS from '../resultIcons';
-
-const PADS = [
-  { result: 'miss', tone: 'onPanel' },
-  { result: 'hit', tone: 'onAccent' },
-];
-
-// A thumb that slides as it lifts has still tapped.
-const SLIDE = { top: 80, bottom: 80, left: 80, right: 80 };
+import FingerButton from './FingerButton';
+import { sizeProp } from './layoutProps';
 
 const useStyles = themedStyles((palette) => ({
-  pads: { flexDirection: 'row', gap: space.sm },
-  pad: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: space.xs, borderRadius: radius.pad },
-  miss: { backgroundColor: palette.panel },
-  hit: { backgroundColor: palette.accent },
-  pressed: { opacity: 0.8, transform: [{ scale: 0.97 }] },
-  word: { fontSize: 44, lineHeight: 52, letterSpacing: 1, textTransform: 'uppercase' },
+  row: { flex: 1, flexDirection: 'row' },
+  miss: { flex: 1, paddingTop: PAD_REACH, paddingRight: space.xs },
+  hit: { flex: 1, paddingTop: PAD_REACH, paddingLeft: space.xs },
+  cover: { ...StyleSheet.absoluteFill, top: PAD_REACH, backgroundColor: palette.page },
+  pad: { gap: space.xs, borderRadius: radius.pad },
+  navy: { backgroundColor: palette.panel },
+  amber: { backgroundColor: palette.accent },
+  word: { letterSpacing: 1, textTransform: 'uppercase' },
 }));
 
-export default function Pads({ height, onThrow }) {
+function WordPad({ word, icon, amber, height, ...button }) {
   const styles = useStyles();
-  const open = useSessionValue(({ session, log }) => isLive(session) && log.attempts < MAX_ATTEMPTS);
+  const tone = amber ? 'onAccent' : 'onPanel';
+  const size = Math.min(44, Math.floor(height / 3));
   return (
-    <View style={[styles.pads, { height }]}>
-      {PADS.map(({ result, tone }) => (
-        <Touchable
-          accessibilityRole="button"
-          key={result}
-          label={RESULT_LABELS[result]}
-          disabled={!open}
-          repeatable
-          onPress={() => onThrow(result)}
-          pressRetentionOffset={SLIDE}
-          style={[styles.pad, styles[result]]}
-          pressedStyle={styles.pressed}
-          testID={result}
-        >
-          <Icon name={RESULT_ICONS[result]} size={44} tone={tone} />
-          <Text variant="hero" tone={tone} allowFontScaling={false} style={styles.word}>
-            {RESULT_LABELS[result]}
-          </Text>
-        </Touchable>
-      ))}
+    <FingerButton label={word} style={[styles.pad, amber ? styles.amber : styles.navy]} {...button}>
+      <Icon name={icon} size={size} tone={tone} />
+      <Text
+        variant="hero"
+        tone={tone}
+        allowFontScaling={false}
+        style={[styles.word, { fontSize: size, lineHeight: size + space.sm }]}
+      >
+        {word}
+      </Text>
+    </FingerButton>
+  );
+}
+
+WordPad.propTypes = {
+  word: PropTypes.string.isRequired,
+  icon: PropTypes.string.isRequired,
+  amber: PropTypes.bool.isRequired,
+  height: PropTypes.number.isRequired,
+};
+
+/** Miss and Hit, with the strip above them that takes their touches too. While paused, Resume covers them. */
+export default function Pads({ size, onThrow }) {
+  const styles = useStyles();
+  const { unpause } = useLiveActions();
+  const open = useSessionValue(({ session, log }) => isLive(session) && log.attempts < MAX_ATTEMPTS);
+  const paused = useSessionValue((state) => state.session?.status === 'paused');
+
+  function resume(touch) {
+    if (touch) shieldSpot({ pageX: touch.x, pageY: touch.y });
+    unpause();
+  }
+
+  return (
+    <View style={{ width: size.width, height: size.height + PAD_REACH }}>
+      <View style={styles.row}>
+        {['miss', 'hit'].map((result) => (
+          <WordPad
+            key={result}
+            word={RESULT_LABELS[result]}
+            icon={RESULT_ICONS[result]}
+            amber={result === 'hit'}
+            height={size.height}
+            disabled={!open}
+            onPress={() => onThrow(result)}
+            area={styles[result]}
+            testID={result}
+          />
+        ))}
+      </View>
+      {paused && (
+        <View style={styles.cover}>
+          <WordPad amber word="Resume" icon="play" height={size.height} onPress={resume} area={StyleSheet.absoluteFill} testID="pause" />
+        </View>
+      )}
     </View>
   );
 }
 
-Pads.propTypes = { height: PropTypes.number.isRequired, onThrow: PropTypes.func.isRequired };
+Pads.propTypes = { size: sizeProp.isRequired, onThrow: PropTypes.func.isRequired };

@@ -1,55 +1,87 @@
 import PropTypes from 'prop-types';
-import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../../design-system';
+import { equalDigits, space, Text } from '../../../design-system';
 import { formatAccuracy } from '../../../domain/accuracy';
 import { formatScore } from '../../../domain/counts';
-import NoticeBanner from '../../app/NoticeBanner';
+import { scoreProp } from './layoutProps';
 import LiveWords from './LiveWords';
 
-const COLUMNS = [
-  { label: 'Hits', of: formatScore, grow: 3, testID: 'live-count' },
+const COUNT = { label: 'Hits', of: formatScore, grow: 3, testID: 'live-count' };
+const STREAKS = [
   { label: 'Streak', of: (log) => log.run, grow: 2, testID: 'live-streak' },
   { label: 'Best', of: (log) => log.longestRun, grow: 2, testID: 'live-best-streak' },
 ];
+const ACCURACY = { of: formatAccuracy, testID: 'live-accuracy' };
+const SMALL = { fontSize: 15, lineHeight: 18 };
 
 const styles = StyleSheet.create({
-  board: { flex: 1, justifyContent: 'space-evenly' },
-  columns: { flexDirection: 'row' },
-  centred: { textAlign: 'center' },
+  stacked: { flex: 1, justifyContent: 'space-evenly' },
+  beside: { flex: 1, flexDirection: 'row', alignItems: 'center' },
+  row: { flexDirection: 'row' },
+  streaks: { flexDirection: 'row', justifyContent: 'space-evenly' },
+  streak: { flexDirection: 'row', gap: space.xs - 1 },
+  small: { fontSize: 13 },
+  threeDigits: { width: 26, textAlign: 'left' },
+  fill: { flex: 1 },
+  centred: { textAlign: 'center', ...equalDigits },
 });
 
-// The height is fixed too, so that a changed figure moves nothing around it.
-function sized(size) {
-  const lineHeight = Math.round(size * 1.1);
-  return { fontSize: Math.floor(size), lineHeight, height: lineHeight, textAlign: 'center' };
+/** Its height is fixed, so that a changed figure moves nothing around it. */
+function LiveFigure({ of, size, style = null, testID }) {
+  return (
+    <Text
+      variant="figure"
+      allowFontScaling={false}
+      style={[styles.centred, size, { height: size.lineHeight }, style]}
+      testID={testID}
+    >
+      <LiveWords of={of} />
+    </Text>
+  );
 }
 
-/** The figures, as large as the room allows. That is well past 200% text, so they do not scale. */
-export default function Scoreboard({ width, height }) {
-  const sizes = useMemo(() => StyleSheet.create({
-    accuracy: sized(Math.min(width / 3.6, height * 0.48)),
-    figure: sized(Math.min(width / 9.5, height * 0.22)),
-  }), [width, height]);
+LiveFigure.propTypes = {
+  of: PropTypes.func.isRequired,
+  size: PropTypes.shape({ lineHeight: PropTypes.number }).isRequired,
+  style: PropTypes.shape({}),
+  testID: PropTypes.string.isRequired,
+};
 
-  return (
-    <View style={styles.board}>
-      <Text variant="hero" allowFontScaling={false} style={sizes.accuracy} testID="live-accuracy">
-        <LiveWords of={formatAccuracy} />
-      </Text>
-      <View style={styles.columns}>
-        {COLUMNS.map(({ label, of, grow, testID }) => (
-          <View key={label} accessible style={{ flex: grow }}>
-            <Text variant="figure" allowFontScaling={false} style={sizes.figure} testID={testID}>
-              <LiveWords of={of} />
-            </Text>
-            <Text variant="label" tone="quiet" maxFontSizeMultiplier={1.2} style={styles.centred}>{label}</Text>
-          </View>
-        ))}
+/** The figures, as large as the room allows. On a phone that is well past 200% text, so they do not scale. */
+export default function Scoreboard({ score: { form, accuracy, figure, besideWidth } }) {
+  if (form === 'stacked') {
+    return (
+      <View style={styles.stacked}>
+        <LiveFigure {...ACCURACY} size={accuracy} />
+        <View style={styles.row}>
+          {[COUNT, ...STREAKS].map(({ label, of, grow, testID }) => (
+            <View key={label} accessible style={{ flex: grow }}>
+              <LiveFigure of={of} size={figure} testID={testID} />
+              <Text variant="label" tone="quiet" allowFontScaling={false} style={styles.centred}>{label}</Text>
+            </View>
+          ))}
+        </View>
       </View>
-      <NoticeBanner floating />
+    );
+  }
+  const count = <LiveFigure of={COUNT.of} size={figure} testID={COUNT.testID} />;
+  if (form === 'bar') return <View style={styles.fill}><LiveFigure {...ACCURACY} size={accuracy} />{count}</View>;
+  return (
+    <View style={styles.beside}>
+      <LiveFigure {...ACCURACY} size={accuracy} style={styles.fill} />
+      <View style={{ width: besideWidth }}>
+        {count}
+        <View style={styles.streaks}>
+          {STREAKS.map(({ label, of, testID }) => (
+            <View key={label} accessible style={styles.streak}>
+              <Text variant="label" tone="quiet" allowFontScaling={false} style={styles.small}>{label}</Text>
+              <LiveFigure of={of} size={SMALL} style={styles.threeDigits} testID={testID} />
+            </View>
+          ))}
+        </View>
+      </View>
     </View>
   );
 }
 
-Scoreboard.propTypes = { width: PropTypes.number.isRequired, height: PropTypes.number.isRequired };
+Scoreboard.propTypes = { score: scoreProp.isRequired };

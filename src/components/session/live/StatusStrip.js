@@ -1,13 +1,10 @@
-import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Button, radius, space, Text, themedStyles } from '../../../design-system';
+import { CONTROL_HEIGHT, STRIP_HEIGHT } from '../../../domain/liveLayout';
 import { awaitsTargetAnswer, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import useLiveActions from '../../../hooks/session/useLiveActions';
 import useSessionValue from '../../../hooks/session/useSessionValue';
 import TargetBar from './TargetBar';
-import Trail from './Trail';
-
-export const STRIP_HEIGHT = 56;
 
 const WORDS = {
   paused: 'Paused',
@@ -16,7 +13,7 @@ const WORDS = {
 };
 
 const useStyles = themedStyles((palette) => ({
-  strip: { height: STRIP_HEIGHT, justifyContent: 'center' },
+  strip: { height: CONTROL_HEIGHT, marginBottom: STRIP_HEIGHT - CONTROL_HEIGHT, justifyContent: 'center' },
   prompt: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -41,22 +38,17 @@ function promptOf({ session, log }) {
  */
 export default function StatusStrip() {
   const styles = useStyles();
-  const navigation = useNavigation();
   const { passTarget, end } = useLiveActions();
   const target = useSessionValue((state) => state.session?.targetAttempts);
   const prompt = useSessionValue(promptOf);
 
   if (!prompt) {
-    return <View style={styles.strip}>{target && <TargetBar target={target} />}<Trail /></View>;
+    return <View style={styles.strip}>{target && <TargetBar target={target} />}</View>;
   }
   return (
     <View style={[styles.strip, styles.prompt]} testID={`${prompt}-prompt`}>
       <Text variant="strong" numberOfLines={2} allowFontScaling={false} style={styles.words}>{WORDS[prompt]}</Text>
-      {prompt === 'paused' ? (
-        <Button compact title="Back to Train" kind="navy" onPress={() => navigation.goBack()} testID="back" />
-      ) : (
-        <Button compact title="End" kind="navy" onPress={end} testID={`${prompt}-end`} />
-      )}
+      {prompt !== 'paused' && <Button compact title="End" kind="navy" onPress={end} testID={`${prompt}-end`} />}
       {prompt === 'target' && <Button compact title="Continue" onPress={passTarget} testID="target-continue" />}
     </View>
   );

@@ -1,24 +1,27 @@
-import { Button } from '../../../design-system';
+import PropTypes from 'prop-types';
+import { Icon, radius, space, styleProp, Text, themedStyles } from '../../../design-system';
 import { isLive } from '../../../domain/sessionRules';
 import { RESULT_LABELS } from '../../../domain/throwTypes';
 import useSessionValue from '../../../hooks/session/useSessionValue';
+import FingerButton from './FingerButton';
 import LiveWords from './LiveWords';
 
 const titleOf = ({ result }) => (result ? `Undo ${RESULT_LABELS[result]}` : 'Undo');
 const canUndo = ({ session, log, throwWaiting }) => isLive(session) && (log.attempts > 0 || throwWaiting);
 
+const useStyles = themedStyles((palette) => ({
+  face: { flexDirection: 'row', gap: space.xs, borderRadius: radius.control, backgroundColor: palette.well },
+}));
+
 /** Says what it will remove. */
-export default function UndoButton(props) {
+export default function UndoButton({ onPress, style = null }) {
+  const styles = useStyles();
   return (
-    <Button
-      compact
-      repeatable
-      title={<LiveWords of={titleOf} />}
-      icon="arrow-undo"
-      kind="secondary"
-      disabled={!useSessionValue(canUndo)}
-      testID="undo"
-      {...props}
-    />
+    <FingerButton disabled={!useSessionValue(canUndo)} onPress={onPress} area={style} style={styles.face} testID="undo">
+      <Icon name="arrow-undo" size={20} />
+      <Text variant="strong" allowFontScaling={false}><LiveWords of={titleOf} /></Text>
+    </FingerButton>
   );
 }
+
+UndoButton.propTypes = { onPress: PropTypes.func.isRequired, style: styleProp };
