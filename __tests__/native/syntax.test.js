@@ -1,10 +1,13 @@
 import { readFileSync } from 'fs';
+import { setFlagsFromString } from 'v8';
 import { Language, Parser } from 'web-tree-sitter';
 import { ANDROID, APP_PLIST, checkThat, KOTLIN, MANIFEST } from '../support/phoneProjects';
 
 const grammars = {};
 
 beforeAll(async () => {
+  // V8 takes seconds to optimise the grammars in the background, and the process cannot exit until it has.
+  setFlagsFromString('--liftoff-only');
   await Parser.init();
   for (const name of ['kotlin', 'swift']) {
     grammars[name] = await Language.load(readFileSync(require.resolve(`tree-sitter-wasms/out/tree-sitter-${name}.wasm`)));
