@@ -18,8 +18,17 @@ const zones = [
     target: folders(layer),
     from: folders(LAYERS.slice(0, above + 1).flat()),
   })),
-  { target: folders(['navigation', 'screens', 'components', 'design-system']), from: './src/storage' },
+  { target: folders(['navigation', 'screens', 'components', 'hooks', 'context', 'design-system']), from: './src/storage' },
 ];
+
+const BANNED_SYNTAX = ['ForInStatement', 'LabeledStatement', 'WithStatement'];
+
+// Node and Chromium have these, so no test would notice that the phones' engine does not.
+const MISSING_IN_HERMES = [
+  'MemberExpression[property.name="toSorted"]',
+  'MemberExpression[object.name=/^(Object|Map)$/][property.name="groupBy"]',
+  'Identifier[name="TextDecoder"]',
+].map((selector) => ({ selector, message: 'Hermes, the JavaScript engine on the phones, lacks this.' }));
 
 module.exports = {
   root: true,
@@ -32,7 +41,7 @@ module.exports = {
     'object-curly-newline': ['error', { multiline: true, consistent: true }],
     // Statements reach the database in order, so loops that await are the norm here.
     'no-await-in-loop': 'off',
-    'no-restricted-syntax': ['error', 'ForInStatement', 'LabeledStatement', 'WithStatement'],
+    'no-restricted-syntax': ['error', ...BANNED_SYNTAX],
     'import/prefer-default-export': 'off',
     'import/no-restricted-paths': ['error', { zones }],
     // The resolver cannot read `exports` maps. Metro, Vite and Node each fail on a bad package path.
@@ -46,6 +55,11 @@ module.exports = {
     'react-native-a11y/has-accessibility-hint': 'off',
   },
   overrides: [
+    {
+      files: ['src/**', 'App.js'],
+      excludedFiles: ['*.web.js'],
+      rules: { 'no-restricted-syntax': ['error', ...BANNED_SYNTAX, ...MISSING_IN_HERMES] },
+    },
     {
       files: ['src/domain/**'],
       rules: { 'no-restricted-imports': ['error', { patterns: ['react', '*react-native*'] }] },

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import scenarios from './scenarios/backup.mjs';
-import { aFullBackup, dataOf } from './support/aBackup.mjs';
+import { aFullBackup } from './support/aBackup.mjs';
+import { dataOf } from './support/backupVersions.mjs';
 import { assertAccessible } from './support/accessibility.mjs';
 import * as files from './support/files.mjs';
 import makeBackup from './support/makeBackup.mjs';

@@ -61,11 +61,11 @@ const scoreOf = (results) => `${results.filter((result) => result === 'hit').len
 
 async function readWhole({ page }) {
   assert.deepEqual(await runSql(page, 'PRAGMA integrity_check'), [{ integrity_check: 'ok' }]);
-  assert.deepEqual(await runSql(page, `SELECT s.id FROM sessions s LEFT JOIN attempts a ON a.sessionId = s.id
-    GROUP BY s.id HAVING s.attempts <> COUNT(a.position) OR s.hits <> TOTAL(a.result = 'hit')`), []);
-  const rows = await runSql(page, `SELECT result FROM attempts
-    WHERE sessionId = (SELECT id FROM sessions WHERE status = 'active') ORDER BY position`);
-  return rows.map(({ result }) => result);
+  assert.deepEqual(await runSql(page, `SELECT s.id FROM sessions s LEFT JOIN attempts a ON a.session = s.serial
+    GROUP BY s.id HAVING s.attempts <> TOTAL(a.size) OR s.hits <> TOTAL(a.hits)`), []);
+  const rows = await runSql(page, `SELECT hits FROM attempts
+    WHERE session = (SELECT serial FROM sessions WHERE status = 'active') ORDER BY position`);
+  return rows.map(({ hits }) => (hits ? 'hit' : 'miss'));
 }
 
 test(`no count that was shown is lost to ${KILLS} kills`, async (t) => {

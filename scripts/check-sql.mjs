@@ -30,26 +30,27 @@ function withCopy(work) {
 const contents = () => withCopy((db) => db.prepare("SELECT name FROM sqlite_master WHERE type = 'table' ORDER BY 1")
   .pluck().all().map((table) => db.prepare(`SELECT * FROM ${table}`).all()));
 
-function runOld(script) {
-  const input = `PRAGMA foreign_keys = ON; ${script};`;
+function runOld(script, foreignKeys) {
+  const input = `PRAGMA foreign_keys = ${foreignKeys}; ${script};`;
   const { stdout, stderr } = spawnSync(shell, ['-bail', '-ascii', file], { input, encoding: 'utf8', maxBuffer: 1e9 });
   if (stderr) throw new Error(stderr.trim());
   return stdout.split('\x1e').slice(0, -1).map((row) => row.split('\x1f'));
 }
 
-const runNew = (sql) => withCopy((db) => {
+const runNew = (sql, foreignKeys) => withCopy((db) => {
+  db.pragma(`foreign_keys = ${foreignKeys}`);
   const statement = db.prepare(sql);
   return statement.reader ? statement.raw().all() : statement.run() && [];
 });
 
-function compare({ sql, params, snapshot }) {
+function compare({ sql, params, foreignKeys, snapshot }) {
   const values = params.values();
   const bound = sql.replaceAll('?', () => literal(values.next().value));
   const [old, current] = [runOld, runNew].map((run) => {
     copyFileSync(snapshot, file);
     // With its parameters unbound, a statement meets the limit on their number.
-    if (run === runOld) runOld(`EXPLAIN ${sql}`);
-    const rows = /^(BEGIN|COMMIT|ROLLBACK)$/.test(sql) ? [] : asPrinted(run(bound));
+    if (run === runOld) runOld(`EXPLAIN ${sql}`, foreignKeys);
+    const rows = /^(BEGIN|COMMIT|ROLLBACK)$/.test(sql) ? [] : asPrinted(run(bound, foreignKeys));
     return { rows, contents: contents() };
   });
   assert.deepEqual(old, current);

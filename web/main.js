@@ -5,7 +5,7 @@ import icons from '@react-native-vector-icons/ionicons/fonts/Ionicons.ttf';
 import { createRoot } from 'react-dom/client';
 import { enableScreens } from 'react-native-screens';
 import App from '../App';
-import Halt from '../src/components/app/Halt';
+import MessageScreen from '../src/components/app/MessageScreen';
 import Shell from '../src/components/app/Shell';
 import { fonts, ThemeProvider } from '../src/design-system';
 
@@ -35,7 +35,7 @@ navigator.locks.request(LOCK, { ifAvailable: true }, (lock) => {
   root.render(
     <ThemeProvider>
       <Shell>
-        <Halt
+        <MessageScreen
           icon="browsers-outline"
           title="The app is open elsewhere"
           message="It is already open in another tab or window. Close that one and it will carry on here."

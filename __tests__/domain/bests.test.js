@@ -1,8 +1,9 @@
 import { RESULT_OF, score } from '../../e2e/support/letters.mjs';
 import { badgesOf } from '../../src/domain/bests';
 import { tallyByType } from '../../src/domain/tally';
+import { anEntry } from '../support/records';
 
-const thrown = (type, letters) => [...letters].map((letter) => [type, RESULT_OF[letter]]);
+const thrown = (type, letters) => [...letters].map((letter) => anEntry([type, RESULT_OF[letter]]));
 const held = (throwType, kind, value, sessionId = 'earlier') => ({ throwType, kind, value, sessionId });
 
 const badges = (throws, bests, kind) => badgesOf('now', tallyByType(throws), bests)

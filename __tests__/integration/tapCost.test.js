@@ -40,7 +40,7 @@ test.each([20, 498])('at attempt %i, a tap is one trip, reads nothing, and chang
     trips: [[expect.stringMatching(/^INSERT INTO attempts/)]],
     rendered: ['hit'],
   });
-  expect((await costOf(app, 'undo', `6/${n}`)).trips).toEqual([[expect.stringMatching(/^DELETE FROM attempts/)]]);
+  expect((await costOf(app, 'undo', `6/${n}`)).trips).toEqual([[expect.stringMatching(/^UPDATE sessions/)]]);
   expect((await costOf(app, 'miss', `6/${n + 1}`)).rendered).toEqual(['miss']);
   await app.see('undo', /Undo Miss$/);
   expect((await costOf(app, 'pause', `6/${n + 1}`)).rendered).toEqual(expect.arrayContaining(['hit', 'miss', 'undo']));

@@ -2,6 +2,7 @@
 // every later release must open them whole.
 import { copyFileSync, readFileSync } from 'fs';
 import { join } from 'path';
+import { dataOf } from '../../e2e/support/backupVersions.mjs';
 import { openGoals } from '../../e2e/support/more.mjs';
 import { restore } from '../support/backups';
 import expectWhole from '../support/expectWhole';
@@ -12,7 +13,7 @@ import { withServices } from '../support/seed';
 import { setNow, setZone } from '../support/time';
 
 const fixture = (extension) => join(__dirname, `../fixtures/version-1.${extension}`);
-const { schemaVersion, exportedAt, ...records } = JSON.parse(readFileSync(fixture('json'), 'utf8'));
+const stored = JSON.parse(readFileSync(fixture('json'), 'utf8'));
 
 const SOURCES = {
   database: () => copyFileSync(fixture('db'), sqlite.file),
@@ -23,12 +24,12 @@ describe.each(PLATFORMS)('on %s', (platform) => {
   test.each(Object.entries(SOURCES))('a version 1 %s opens whole', async (name, install) => {
     sqlite.platform = platform;
     setZone('America/New_York');
-    setNow(exportedAt);
+    setNow(stored.exportedAt);
     await install();
     const app = openApp();
 
     await app.tap('recovery-later');
-    expect(await exportBackup(app)).toMatchObject(records);
+    expect(dataOf(await exportBackup(app))).toEqual(dataOf(stored));
 
     await app.tapEach('tab-progress', 'period-all');
     await app.see('period-throws', '30');

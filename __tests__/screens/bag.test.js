@@ -55,7 +55,7 @@ test('an unfinished session adds nothing to its disc, and outlives it', async ()
 test('a failed delete says so and keeps the disc', async () => {
   await seedRecords(discTable, aDisc());
   const app = openApp();
-  failWith(IO_ERROR, /^UPDATE discs/);
+  failWith(IO_ERROR, /INTO discs/);
   await app.tapEach('tab-bag', 'disc-row', 'disc-delete', 'dialog-confirm');
   await app.seeText('The disc was not deleted. Try again.');
   await app.seeValue('disc-name', 'Old white');

@@ -95,7 +95,7 @@ test('a failed export, import, erase or setting says so, and changes nothing', a
 test('on slow storage, Import acts once however it is tapped, and shows its progress', async () => {
   const app = openApp();
   const release = hold('readFile');
-  const offered = offerFile(app, makeBackup({ sessions: 200, throws: 1 }));
+  const offered = offerFile(app, makeBackup({ sessions: 400, throws: 1 }));
   await app.see('data-work', 'Reading the file…');
   await app.seeDisabled('import-data');
   release();

@@ -73,11 +73,9 @@ test('Train reaches history only through the end of an index', async () => {
   await app.see('drill-row');
 
   const reads = [...asked].filter((sql) => /^SELECT[^]*FROM (sessions|focus_items)/.test(sql));
-  const walks = reads.filter((sql) => planOf(sql).some((step) => !step.startsWith('SEARCH')));
-  expect(walks.flatMap(planOf).filter((step) => !step.endsWith('IN-OPERATOR')).sort()).toEqual([
-    'SCAN sessions USING INDEX drill_sessions_by_start',
-    'SCAN sessions USING INDEX sessions_by_start',
-  ]);
+  const scansOf = (sql) => planOf(sql).filter((step) => step.startsWith('SCAN'));
+  const walks = reads.filter((sql) => scansOf(sql).length > 0);
+  expect(walks.flatMap(scansOf)).toEqual(['SCAN sessions USING INDEX drill_sessions_by_start']);
   walks.forEach((sql) => expect(sql).toMatch(/LIMIT 1$/));
 });
 

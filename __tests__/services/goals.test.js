@@ -3,11 +3,10 @@ import { RESULT_OF, score } from '../../e2e/support/letters.mjs';
 import { shiftDay } from '../../src/domain/days';
 import { setupOf } from '../../src/domain/sessionRules';
 import { readActiveGoals, readGoals } from '../../src/services/goals';
-import { sessionTable } from '../../src/storage/sessions';
 import { goalTable } from '../../src/storage/tables';
-import { insertTotals } from '../../src/storage/totals';
+import { putWholeSessions } from '../../src/storage/wholeSessions';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
-import { aGoal } from '../support/records';
+import { aGoal, aWholeSession } from '../support/records';
 import { seedRecords, seedSaved, seedUnfinished, withServices } from '../support/seed';
 
 const goalsOn = (today, read = readGoals) => withServices(({ database }) => read(database, today));
@@ -142,7 +141,7 @@ describe.each(PLATFORMS)('against a naive reading of the rules, on %s', (platfor
     startedAt: `${day}T${String(hour).padStart(2, '0')}:${10 + n}:00.000${offset}`,
     endedAt: null,
     note: '',
-    targetPrompted: null,
+    targetPrompted: false,
     throws: thrown.flatMap(([type, hits, misses]) => [...score(hits, hits + misses)].map((l) => [type, RESULT_OF[l]])),
   })));
 
@@ -183,8 +182,7 @@ describe.each(PLATFORMS)('against a naive reading of the rules, on %s', (platfor
         await database.transaction(async (db) => {
           await db.query('DELETE FROM sessions');
           await db.query('DELETE FROM goals');
-          await sessionTable.insert(db, sessions);
-          await insertTotals(db, sessions);
+          await putWholeSessions(db, sessions.map(aWholeSession));
           await goalTable.insert(db, goals);
         });
         const found = await readGoals(database, today);

@@ -1,14 +1,11 @@
 import fc from 'fast-check';
 import { MAX_SPANS } from '../../src/domain/periods';
-import { CALM } from '../../src/domain/wind';
-import { readDayStreaks, readPeriod } from '../../src/services/progress';
-import { insertAttempt } from '../../src/storage/attempts';
-import { HISTORY_PAGE, readHistoryPage } from '../../src/storage/history';
-import { sessionTable, updateSession } from '../../src/storage/sessions';
-import { readBests } from '../../src/storage/statistics';
-import { insertTotals } from '../../src/storage/totals';
+import { HISTORY_PAGE, readBests, readDayStreaks, readHistoryPage, readPeriod } from '../../src/services/progress';
+import { correctSession, deleteSession } from '../../src/services/savedSessions';
+import { putWholeSessions } from '../../src/storage/wholeSessions';
 import { bestsOf, countsOf, plusDays, rangeOf, streaksOf, TYPES, WINDS, within } from '../support/naiveProgress';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
+import { aWholeSession } from '../support/records';
 import { withServices } from '../support/seed';
 import { setZone, ZONES } from '../support/time';
 
@@ -42,18 +39,12 @@ const aHistory = fc.record({
 function sessionOf({ reach, back, hour, offset, ...plan }, n, { today, age }) {
   const day = plusDays(today, 2 - (back % Math.min(reach, age)));
   const startedAt = `${day}T${hour}:00:${String(n).padStart(2, '0')}.000${offset}`;
-  return { ...CALM, ...plan, id: `s${n}`, status: 'saved', note: '', startedAt };
+  return { ...plan, id: `s${n}`, startedAt };
 }
 
 async function store(db, sessions) {
   await db.query('DELETE FROM sessions');
-  await sessionTable.insert(db, sessions.map((session) => ({
-    drillId: null, discId: null, endedAt: null, targetAttempts: null, targetPrompted: null, throwType: null, ...session,
-  })));
-  for (const { id, throws } of sessions) {
-    for (const [position, attempt] of throws.entries()) await insertAttempt(db, id, position, attempt);
-  }
-  await insertTotals(db, sessions.filter(({ status }) => status === 'saved'));
+  await putWholeSessions(db, sessions.map(aWholeSession));
 }
 
 function expectTrend(trend, sessions, type) {
@@ -99,7 +90,8 @@ async function expectProgress(db, saved, history, grains) {
 
 test.each(PLATFORMS)('on %s, every figure agrees with the raw throws, also after deletes and edits', (platform) => {
   sqlite.platform = platform;
-  return withServices(async ({ database }) => {
+  return withServices(async (services) => {
+    const { database } = services;
     const grains = new Set();
     await fc.assert(fc.asyncProperty(aHistory, async (history) => {
       setZone(history.zone);
@@ -108,12 +100,10 @@ test.each(PLATFORMS)('on %s, every figure agrees with the raw throws, also after
       await database.transaction((db) => store(db, [...saved, unfinished]));
       await expectProgress(database, saved, history, grains);
 
-      await database.transaction(async (db) => {
-        for (const { id, fate } of saved) {
-          if (fate === 'deleted') await sessionTable.remove(db, id);
-          if (fate === 'windier') await updateSession(db, id, { windLevel: 'strong' });
-        }
-      });
+      for (const { id, fate } of saved) {
+        if (fate === 'deleted') await deleteSession(services, id);
+        if (fate === 'windier') await correctSession(services, id, { windLevel: 'strong' });
+      }
       const left = saved.filter(({ fate }) => fate !== 'deleted')
         .map((session) => (session.fate === 'windier' ? { ...session, windLevel: 'strong' } : session));
       await expectProgress(database, left, history, grains);

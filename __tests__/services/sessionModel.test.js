@@ -1,42 +1,59 @@
 import fc from 'fast-check';
 import { setupOf } from '../../src/domain/sessionRules';
-import { throwsOf } from '../../src/domain/throwLog';
+import { entriesOf } from '../../src/domain/throwLog';
 import { THROW_TYPES } from '../../src/domain/throwTypes';
 import { CALM } from '../../src/domain/wind';
 import { launchServices } from '../../src/services/launch';
 import expectWhole from '../support/expectWhole';
 import { PLATFORMS, reset, sqlite } from '../support/native/sqlite';
+import { HIT, MISS } from '../support/records';
 
-const letter = ([type, result]) => `${type} ${result}`;
 const live = ({ now }) => now && !now.paused && !now.ended;
 const change = (model, changes) => ({ ...model, now: { ...model.now, ...changes } });
 
-const throwing = (result) => ({
-  when: live,
-  expect: (model) => change(model, { throws: [...model.now.throws, `${model.now.type} ${result}`] }),
-  act: (session) => session.logThrow(result),
+/** `countsOf(size, luck)` gives the hits and attempts of the tap. */
+const throwing = (countsOf) => ({
+  when: (model) => live(model) && model.now.entries.reduce((sum, { attempts }) => sum + attempts, 0) <= 480,
+  expect({ now, saved }, { luck }) {
+    const { setSize, ...condition } = now.selection;
+    const entries = [...now.entries, { ...condition, ...countsOf(setSize, luck) }];
+    return { saved, now: { ...now, entries, undone: [] } };
+  },
+  act: (session, { luck }) => session.logEntry(countsOf(session.store.getState().selection.setSize, luck)),
+});
+
+const moveLast = (from, to) => (model) => change(model, {
+  [from]: model.now[from].slice(0, -1), [to]: [...model.now[to], ...model.now[from].slice(-1)],
+});
+
+const selecting = (field) => ({
+  when: ({ now }) => now && !now.ended,
+  expect: (model, { selection }) => change(model, { selection: { ...model.now.selection, [field]: selection[field] } }),
+  act: (session, { selection }) => session.select({ [field]: selection[field] }),
 });
 
 // The reference: when the screen offers each action, and what it should do, on plain arrays.
 const ACTIONS = {
   start: {
     when: ({ now }) => !now,
-    expect: (model, type) => change(model, { throws: [], type, paused: false, ended: false }),
-    act: (session, throwType) => session.start(setupOf({ throwType })),
+    expect: (model, { selection }) => change(model, {
+      entries: [], undone: [], selection, paused: false, ended: false,
+    }),
+    act: (session, { selection }) => session.start(setupOf(selection)),
     changesScreen: true,
   },
-  hit: throwing('hit'),
-  miss: throwing('miss'),
-  undo: {
-    when: live,
-    expect: (model) => change(model, { throws: model.now.throws.slice(0, -1) }),
-    act: (session) => session.undo(),
+  hit: throwing(() => HIT),
+  miss: throwing(() => MISS),
+  set: throwing((size, luck) => ({ hits: Math.max(0, size - luck), attempts: size })),
+  undo: { when: live, expect: moveLast('entries', 'undone'), act: (session) => session.undo() },
+  redo: {
+    when: (model) => live(model) && model.now.undone.length > 0,
+    expect: moveLast('undone', 'entries'),
+    act: (session) => session.redo(),
   },
-  type: {
-    when: ({ now }) => now && !now.ended,
-    expect: (model, type) => change(model, { type }),
-    act: (session, type) => session.selectThrowType(type),
-  },
+  type: selecting('throwType'),
+  distance: selecting('distanceM'),
+  size: selecting('setSize'),
   pause: { when: live, expect: (model) => change(model, { paused: true }), act: (session) => session.pause() },
   unpause: {
     when: ({ now }) => now?.paused && !now.ended,
@@ -55,7 +72,7 @@ const ACTIONS = {
   },
   save: {
     when: ({ now }) => now?.ended,
-    expect: ({ now, saved }) => ({ now: null, saved: [...saved, now.throws] }),
+    expect: ({ now, saved }) => ({ now: null, saved: [...saved, now.entries] }),
     act: (session) => session.save({ note: '', wind: CALM }),
   },
   discard: {
@@ -66,35 +83,47 @@ const ACTIONS = {
 };
 
 const steps = fc.array(fc.record({
-  name: fc.constantFrom(...Object.keys(ACTIONS), 'start', 'hit', 'hit', 'hit', 'miss', 'miss', 'undo', 'relaunch'),
-  type: fc.constantFrom(...THROW_TYPES),
+  name: fc.constantFrom(
+    ...Object.keys(ACTIONS),
+    ...['start', 'hit', 'hit', 'hit', 'miss', 'miss', 'set', 'set', 'undo', 'undo', 'redo', 'redo', 'relaunch'],
+  ),
+  selection: fc.record({
+    throwType: fc.constantFrom(...THROW_TYPES),
+    distanceM: fc.constantFrom(null, 1, 6.1, 200),
+    setSize: fc.constantFrom(1, 2, 10, 20),
+  }, { noNullPrototype: true }),
+  luck: fc.constantFrom(0, 0, 1, 20),
   // Most taps land before the one ahead of them has been written.
   wait: fc.constantFrom(false, false, true),
 }), { minLength: 20, maxLength: 150, size: 'max' });
 
+const untimed = ({ offsetMs, ...entry }) => entry;
+
 function expectToMatch(store, model) {
-  const { session, log, throwType } = store.getState();
+  const { session, log, undone, selection } = store.getState();
   expect(session && {
-    throws: throwsOf(log).map(letter),
-    type: throwType,
+    entries: entriesOf(log).map(untimed),
+    undone: undone.map(untimed),
+    selection,
     paused: session.status === 'paused',
     ended: session.endedAt !== null,
   }).toEqual(model.now);
 
-  const runs = (model.now?.throws ?? []).map((text) => (text.endsWith('hit') ? 'H' : ' ')).join('').split(' ');
+  const entries = model.now?.entries ?? [];
+  const runs = entries.map(({ hits, attempts }) => (hits === attempts ? 'H'.repeat(hits) : ' ')).join('').split(' ');
   expect(log).toMatchObject({
-    hits: runs.join('').length,
+    hits: entries.reduce((sum, { hits }) => sum + hits, 0),
     run: runs.at(-1).length,
     longestRun: Math.max(...runs.map((run) => run.length)),
   });
 
-  const stored = sqlite.peek(`SELECT (SELECT group_concat(throwType || ' ' || result ORDER BY position)
-    FROM attempts WHERE sessionId = s.id) AS throws FROM sessions s WHERE status <> 'discarded' ORDER BY rowid`);
-  expect(stored.map(({ throws }) => throws?.split(',') ?? []))
-    .toEqual([...model.saved, ...model.now ? [model.now.throws] : []]);
+  const stored = sqlite.peek(`SELECT (SELECT json_group_array(json_object('throwType', throwType, 'hits', hits,
+      'attempts', size, 'distanceM', NULLIF(distanceDm, 0) / 10.0) ORDER BY position)
+    FROM attempts WHERE session = serial) AS entries FROM sessions WHERE status <> 'discarded' ORDER BY serial`);
+  expect(stored.map((row) => JSON.parse(row.entries))).toEqual([...model.saved, ...model.now ? [entries] : []]);
 }
 
-test.each(PLATFORMS)('Field case 14: any mix of taps and kills agrees with a reference model, on %s', (platform) => (
+test.each(PLATFORMS)('any mix of throws, sets, Undo, Redo and kills agrees with a reference model, on %s', (platform) => (
   fc.assert(fc.asyncProperty(steps, async (plan) => {
     reset();
     sqlite.platform = platform;
@@ -102,18 +131,19 @@ test.each(PLATFORMS)('Field case 14: any mix of taps and kills agrees with a ref
     let model = { now: null, saved: [] };
     const taps = [];
 
-    for (const { name, type, wait } of [...plan, { name: 'relaunch' }]) {
+    for (const { name, wait, ...drawn } of [...plan, { name: 'relaunch' }]) {
       const action = ACTIONS[name];
       if (!action) {
         await Promise.all(taps);
         sqlite.kill();
         services.stop();
         services = await launchServices();
+        if (model.now) model = change(model, { undone: [] });
         expectToMatch(services.session.store, model);
         expectWhole();
       } else if (action.when(model)) {
-        model = action.expect(model, type);
-        taps.push(action.act(services.session, type));
+        model = action.expect(model, drawn);
+        taps.push(action.act(services.session, drawn));
         if (wait || action.changesScreen) {
           await Promise.all(taps);
           expectToMatch(services.session.store, model);

@@ -1,5 +1,5 @@
 // Export and import without the screens, through the same services and files.
-import { dataOf } from '../../e2e/support/aBackup.mjs';
+import { dataOf } from '../../e2e/support/backupVersions.mjs';
 import { bytesOf } from '../../e2e/support/fileSteps.mjs';
 import { chooseFile } from '../../src/platform/files';
 import { prepareExport } from '../../src/services/backup/exporting';
@@ -26,8 +26,13 @@ export const restore = async (services, contents, write = replaceWith) => (
   write(services, await opened(services, contents), unwatched)
 );
 
+/** The totals of every saved session, under its id. */
+export const allTotals = () => ['session_totals', 'condition_totals'].map((table) => sqlite.peek(
+  `SELECT (SELECT id FROM sessions WHERE serial = session) AS id, * FROM ${table} ORDER BY 1, 2, 5`,
+).map(({ session, ...row }) => row));
+
 /** Every committed row of every table. */
 export const allRows = () => Object.fromEntries(
   sqlite.peek("SELECT name FROM sqlite_master WHERE type = 'table'")
-    .map(({ name }) => [name, sqlite.peek(`SELECT * FROM ${name} ORDER BY 1, 2, 3`)]),
+    .map(({ name }) => [name, sqlite.peek(`SELECT * FROM ${name} ORDER BY 1, 2`)]),
 );

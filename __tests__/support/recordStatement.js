@@ -17,10 +17,11 @@ export default function recordStatement(connection, { sql, params, reads }, exec
   const size = JSON.stringify(rows).length;
   if (size > 2 * (largestAnswers.get(sql) ?? 0)) {
     largestAnswers.set(sql, size);
+    const foreignKeys = connection.pragma('foreign_keys', { simple: true });
     mkdirSync(folder, { recursive: true });
     const name = join(folder, `${createHash('sha1').update(sql).digest('hex')}-${size}-${process.pid}`);
     writeFileSync(`${name}.db`, before || connection.serialize());
-    writeFileSync(`${name}.json`, JSON.stringify({ sql, params, size }, plain));
+    writeFileSync(`${name}.json`, JSON.stringify({ sql, params, size, foreignKeys }, plain));
   }
   return rows;
 }

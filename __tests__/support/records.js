@@ -1,4 +1,7 @@
 // Records as the app stores them, each with any `changes` that a test needs.
+import { countsOfResult } from '../../e2e/support/backupVersions.mjs';
+import { SESSION_DEFAULTS } from '../../src/domain/sessionRules';
+import { CALM } from '../../src/domain/wind';
 
 export const aDrill = (changes) => ({
   id: 'fence',
@@ -20,4 +23,17 @@ export const aDisc = (changes) => ({
 /** A goal for the week of Monday 2 March 2026. */
 export const aGoal = (changes) => ({
   id: 'goal', kind: 'accuracy', throwType: 'any', target: 60, startDate: '2026-03-02', endDate: '2026-03-08', ...changes,
+});
+
+export const HIT = { hits: 1, attempts: 1 };
+export const MISS = { hits: 0, attempts: 1 };
+
+/** A throw as backupVersions.mjs lists it, as the entry that is logged `offsetMs` into its session. */
+export const anEntry = ([throwType, result, , distanceM = null], offsetMs = 0) => ({
+  throwType, distanceM, ...countsOfResult(result), offsetMs,
+});
+
+/** A whole session, by default saved and calm, from its `id`, `startedAt`, listed `throws` and any other fields. */
+export const aWholeSession = ({ throws, ...fields }) => ({
+  ...SESSION_DEFAULTS, ...CALM, status: 'saved', savedOrder: null, ...fields, entries: throws.map(anEntry),
 });

@@ -1,4 +1,5 @@
 // Puts data on the phone before the app is opened, through the app's own services.
+import { countsOfResult } from '../../e2e/support/backupVersions.mjs';
 import { RESULT_OF } from '../../e2e/support/letters.mjs';
 import { setupOf } from '../../src/domain/sessionRules';
 import { CALM } from '../../src/domain/wind';
@@ -15,18 +16,24 @@ export async function withServices(work) {
   }
 }
 
-/** Starts a session and throws it. `throws` is letters such as `HHM`, or such letters by throw type. */
+/**
+ * Starts a session and throws it. `throws` is letters and sets, such as `HHM 9/10 H`, or such texts
+ * by throw type. A type may be followed by a distance in metres, as in `putt 6`.
+ */
 export async function throwSession(session, { at, throws = '', ...choices }) {
   if (at) setNow(at);
   await session.start(setupOf(choices));
   const runs = typeof throws === 'string' ? [[null, throws]] : Object.entries(throws);
-  for (const [throwType, letters] of runs) {
-    if (throwType) await session.selectThrowType(throwType);
-    for (const letter of letters) await session.logThrow(RESULT_OF[letter]);
+  for (const [condition, marks] of runs) {
+    const [throwType, metres] = condition?.split(' ') ?? [];
+    if (throwType) await session.select({ throwType, ...metres && { distanceM: Number(metres) } });
+    for (const mark of marks.match(/[HM]|\d+\/\d+/g) ?? []) {
+      await session.logEntry(countsOfResult(RESULT_OF[mark] ?? mark));
+    }
   }
 }
 
-/** Each session is `{ at, throws, note }` with any of `drill`, `disc`, `throwType` and `wind`. */
+/** Each session is `{ at, throws, note }` with any of `drill`, `disc`, `throwType`, `distanceM` and `wind`. */
 export const seedSaved = (...sessions) => withServices(async ({ session }) => {
   for (const { note = '', ...plan } of sessions) {
     await throwSession(session, plan);
@@ -39,5 +46,5 @@ export const seedUnfinished = (plan) => withServices(({ session }) => throwSessi
 
 /** Stores records in one of the tables of `src/storage/tables.js`. */
 export const seedRecords = (table, ...records) => withServices(
-  ({ database }) => database.transaction((db) => table.insert(db, records)),
+  ({ write }) => write((db) => table.insert(db, records)),
 );

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
-import { aBackup, aFullBackup, aSession, dataOf } from '../support/aBackup.mjs';
+import { aBackup, aFullBackup, aSession } from '../support/aBackup.mjs';
+import { dataOf } from '../support/backupVersions.mjs';
 import { openGoals } from '../support/more.mjs';
 import { addDisc, addDrill, addGoal, runDrill } from '../support/records.mjs';
 
@@ -136,7 +137,7 @@ export default ({ openSettings, offerFile, importBackup, exportBackup, exportFil
 
   'units and week start apply at once and outlast a relaunch': async (app) => {
     await openSettings(app);
-    await app.tapEach('units-mph', 'week-start-sun', 'tab-train', 'quick-session');
+    await app.tapEach('week-start-sun', 'units-mph', 'tab-train', 'quick-session');
     await app.seeText('Wind speed in mph (optional)');
     await app.type('wind-speed', '999');
     await app.see('wind-speed-problem', /mph$/);

@@ -107,7 +107,8 @@ export default {
     await app.tapEach('hit', 'end', 'summary-discard', 'dialog-cancel');
     await app.see('session-attempts', '1');
     await app.tapEach('summary-discard', 'dialog-confirm');
-    await app.see('repeat-session');
+    await app.see('quick-session');
+    await app.seeNo('repeat-session');
     await app.tap('tab-progress');
     await app.seeText('Log your first session');
   },

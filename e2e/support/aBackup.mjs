@@ -18,7 +18,7 @@ export function aSession(id, letters, { day = 7, ...changes } = {}) {
     windSource: 'manual',
     note: '',
     targetAttempts: null,
-    targetPrompted: null,
+    targetPrompted: false,
     throwType: null,
     hits: letters.replaceAll('M', '').length,
     attempts: letters.length,
@@ -80,6 +80,3 @@ export function aFullBackupWith(path, value) {
   parent[path.at(-1)] = value;
   return backup;
 }
-
-/** A backup without the one field that differs between two exports of the same data. */
-export const dataOf = ({ exportedAt, ...data }) => data;

@@ -3,7 +3,7 @@ import { createContext, useContext } from 'react';
 export const Gate = createContext(null);
 
 /**
- * Gives `whenFree(start)`. It calls `start` at once if no session is unfinished. Otherwise it offers
+ * Gives `requireNoSession(start)`. It calls `start` at once if no session is unfinished. Otherwise it offers
  * Resume or Discard, and calls `start` after a Discard.
  */
-export const useWhenFree = () => useContext(Gate);
+export const useRequireNoSession = () => useContext(Gate);

@@ -7,6 +7,9 @@ export const MIN_ATTEMPTS_FOR_BEST = 20;
 /** The accuracy that a tally competes with for a personal best, or null with too few attempts. */
 export const rankedAccuracy = (tally) => (tally.attempts >= MIN_ATTEMPTS_FOR_BEST ? accuracyOf(tally) : null);
 
+/** The fewest attempts with which a session counts toward its drill's best. */
+export const attemptsForDrillBest = (drill) => Math.min(drill.targetAttempts, MIN_ATTEMPTS_FOR_BEST);
+
 export const BEST_ACCURACY = 'best_session_accuracy';
 
 /** Each kind of personal best: its names, the value that a tally competes with, and how that is written. */

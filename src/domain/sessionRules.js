@@ -1,4 +1,5 @@
 import { millisecondsInHour } from 'date-fns/constants';
+import { MAX_LIVE_SET_SIZE, timeOf } from './entries';
 import { dayAt, dayOfStamp, stampOf } from './stamps';
 import { DEFAULT_THROW_TYPE } from './throwTypes';
 import { CALM, windOf } from './wind';
@@ -6,43 +7,94 @@ import { CALM, windOf } from './wind';
 export const MAX_ATTEMPTS = 500;
 const STALE_AFTER_MS = 4 * millisecondsInHour;
 
-export const isUnfinished = ({ status }) => status === 'active' || status === 'paused';
+export const UNFINISHED_STATUSES = ['active', 'paused'];
+
+export const isUnfinished = ({ status }) => UNFINISHED_STATUSES.includes(status);
 
 /** Whether the session takes throws: neither paused nor ended. */
 export const isLive = (session) => session?.status === 'active' && session.endedAt === null;
 
-export const lastActivity = (session, log) => log.at ?? session.startedAt;
+export const lastActivity = (session, log) => (log.entry ? timeOf(session, log.entry) : session.startedAt);
 
 /** A session left behind on an earlier day. A throw logged in it now would be booked to that day. */
 export const isStale = (session, log, now) => now - Date.parse(lastActivity(session, log)) > STALE_AFTER_MS
   && dayOfStamp(session.startedAt) < dayAt(now);
 
-export const awaitsTargetAnswer = (session, log) => Boolean(session?.targetAttempts)
-  && log.attempts >= session.targetAttempts
+/** For a session that starts in the future, as the clock was put back, the times that end it now. Otherwise null. */
+export const timesInPresent = (session, log, now) => (Date.parse(session.startedAt) > now ? {
+  startedAt: stampOf(new Date(now - Math.max(log.entry?.offsetMs ?? 0, 0))),
+  endedAt: session.endedAt && stampOf(now),
+} : null);
+
+/** The `offsetMs` of an entry that is logged now. It follows the last one, whatever the clock has done. */
+export const nextOffset = (session, log, now) => (
+  Math.max(now - Date.parse(session.startedAt), (log.entry?.offsetMs ?? -1) + 1)
+);
+
+export const hasReachedTarget = (session, log) => log.attempts >= (session?.targetAttempts ?? Infinity);
+
+/** Whether the last entry reached the target, and the thrower has neither answered nor thrown on. */
+export const awaitsTargetAnswer = (session, log) => hasReachedTarget(session, log)
+  && !hasReachedTarget(session, log.before)
   && !session.targetPrompted;
 
-/** What a session is started from. `drill` and `disc` are records, or null. */
-export const setupOf = ({ drill = null, disc = null, throwType = null, wind = CALM }) => ({
+/** What a session is started from. `drill` and `disc` are records, or null. A `setSize` of 1 is single throws. */
+export const setupOf = ({
+  drill = null, disc = null, throwType = null, distanceM = null, setSize = 1, wind = CALM,
+}) => ({
   drillId: drill?.id ?? null,
   targetAttempts: drill?.targetAttempts ?? null,
   discId: disc?.id ?? null,
   throwType: throwType ?? drill?.throwTypes[0] ?? DEFAULT_THROW_TYPE,
+  distanceM,
+  setSize,
   ...wind,
 });
+
+/** What the next entry is logged with. A session from a version 1 file may have no type of its own. */
+export const selectionOf = ({ throwType, distanceM, setSize }, lastEntry) => ({
+  throwType: throwType ?? lastEntry?.throwType ?? DEFAULT_THROW_TYPE, distanceM, setSize,
+});
+
+/** The selection that a session opened with. A type that its drill has since lost gives way to the drill's first. */
+export function openingSelection(session, firstEntry, drill) {
+  const opening = selectionOf(
+    firstEntry ? { ...firstEntry, setSize: Math.min(firstEntry.attempts, MAX_LIVE_SET_SIZE) } : session,
+  );
+  const editedSince = Date.parse(drill?.updatedAt) >= Date.parse(session.startedAt);
+  return editedSince && !drill.throwTypes.includes(opening.throwType)
+    ? { ...opening, throwType: drill.throwTypes[0] }
+    : opening;
+}
 
 /** The wind to repeat a session with: its own on the same day, and calm on any other. */
 export const windToRepeat = (session, today) => (
   dayOfStamp(session.startedAt) === today ? windOf(session) : CALM
 );
 
-export const newSession = (id, setup, now) => ({
-  ...setup,
-  id,
-  status: 'active',
-  startedAt: stampOf(now),
+/** The value of each field that most sessions leave alone. */
+export const SESSION_DEFAULTS = {
+  drillId: null,
+  discId: null,
   endedAt: null,
+  updatedAt: null,
+  windDirection: null,
+  windSpeedKmh: null,
+  windSource: 'manual',
   note: '',
+  targetAttempts: null,
   targetPrompted: false,
+  throwType: null,
+  distanceM: null,
+  setSize: 1,
+  /** Whether it was entered afterwards, for a past day. */
+  addedLater: false,
+  /** The `offsetMs` of each entry that the thrower has removed. */
+  removedMs: [],
+};
+
+export const newSession = (id, setup, now) => ({
+  ...SESSION_DEFAULTS, ...setup, id, status: 'active', startedAt: stampOf(now), savedOrder: null,
 });
 
 /** `drillName` is null when the session has no drill or the drill is gone. */

@@ -36,3 +36,8 @@ export function formatClock(time, stamp = time) {
 }
 
 export const formatStamp = (stamp) => `${formatDay(dayOfStamp(stamp))}, ${formatClock(stamp)}`;
+
+/** The `updatedAt` of a record that is edited now. It is later than the last one, even if the clock was put back. */
+export const editStamp = (record) => (
+  new Date(Math.max(Date.now(), record?.updatedAt ? Date.parse(record.updatedAt) + 1 : 0)).toISOString()
+);

@@ -2,28 +2,31 @@ import { ANY_TYPE } from './throwTypes';
 
 export const EMPTY_TALLY = { attempts: 0, hits: 0, run: 0, longestRun: 0 };
 
-export function countThrow(tally, result) {
-  const hit = result === 'hit';
-  const run = hit ? tally.run + 1 : 0;
+/** An entry without a miss extends the run of hits by its size. Any other ends the run and adds nothing. */
+export function countEntry(tally, { hits, attempts }) {
+  const run = hits === attempts ? tally.run + hits : 0;
   return {
-    attempts: tally.attempts + 1,
-    hits: tally.hits + (hit ? 1 : 0),
+    attempts: tally.attempts + attempts,
+    hits: tally.hits + hits,
     run,
     longestRun: Math.max(tally.longestRun, run),
   };
 }
 
-/**
- * Tallies a session's throws, each `[throwType, result, at]`, under `any` and under every type that
- * was thrown. One type's throws neither extend nor break another's run of hits.
- */
-export function tallyByType(throws) {
-  const tallies = { [ANY_TYPE]: EMPTY_TALLY };
-  for (const [throwType, result] of throws) {
-    tallies[ANY_TYPE] = countThrow(tallies[ANY_TYPE], result);
-    tallies[throwType] = countThrow(tallies[throwType] ?? EMPTY_TALLY, result);
+export const tallyOf = (entries) => entries.reduce(countEntry, EMPTY_TALLY);
+
+/** A map from each `keyOf(entry)` to the tally of those entries, which others neither extend nor break. */
+export function tallyBy(entries, keyOf) {
+  const tallies = new Map();
+  for (const entry of entries) {
+    const key = keyOf(entry);
+    tallies.set(key, countEntry(tallies.get(key) ?? EMPTY_TALLY, entry));
   }
   return tallies;
 }
 
-export const hitsIn = (throws) => throws.filter((attempt) => attempt[1] === 'hit').length;
+/** The tallies of a session's entries, under `any` and under every type that was thrown. */
+export const tallyByType = (entries) => ({
+  [ANY_TYPE]: tallyOf(entries),
+  ...Object.fromEntries(tallyBy(entries, ({ throwType }) => throwType)),
+});

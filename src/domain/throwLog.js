@@ -1,21 +1,16 @@
-// The throws of the session in progress. Each entry is the tally after one throw and links to the
-// entry before it, so a throw and an undo cost the same at attempt 500 as at attempt 1.
-import { countThrow, EMPTY_TALLY } from './tally';
+// The entries of the session in progress. A log is the tally so far, its last `entry`, and the log
+// `before` that entry, so a throw and an undo cost the same at attempt 500 as at attempt 1.
+import { countEntry, EMPTY_TALLY } from './tally';
 
-export const EMPTY_LOG = { ...EMPTY_TALLY, throwType: null, result: null, at: null, before: null };
+export const EMPTY_LOG = { ...EMPTY_TALLY, entry: null, before: null };
 
-export const withThrow = (log, [throwType, result, at]) => ({
-  ...countThrow(log, result), throwType, result, at, before: log,
-});
+export const withEntry = (log, entry) => ({ ...countEntry(log, entry), entry, before: log });
 
-export const logOf = (throws) => throws.reduce(withThrow, EMPTY_LOG);
+export const logOf = (entries) => entries.reduce(withEntry, EMPTY_LOG);
 
-/** The last `count` entries, oldest first. */
-export function latestEntries(log, count) {
+/** The last `count` entries, or all of them, oldest first. */
+export function entriesOf(log, count = Infinity) {
   const entries = [];
-  for (let entry = log; entry.before && entries.length < count; entry = entry.before) entries.push(entry);
+  for (let step = log; step.entry && entries.length < count; step = step.before) entries.push(step.entry);
   return entries.reverse();
 }
-
-export const throwsOf = (log) => latestEntries(log, log.attempts)
-  .map(({ throwType, result, at }) => [throwType, result, at]);

@@ -1,4 +1,4 @@
-export const THROW_TYPES = ['backhand', 'flick', 'huck', 'break', 'reset', 'overhead'];
+export const THROW_TYPES = ['backhand', 'flick', 'huck', 'break', 'reset', 'overhead', 'putt'];
 export const DEFAULT_THROW_TYPE = 'backhand';
 
 /** Stands for all throw types together, in totals, bests and goals. */
@@ -13,6 +13,7 @@ export const THROW_TYPE_LABELS = {
   break: 'Break throw',
   reset: 'Reset',
   overhead: 'Overhead',
+  putt: 'Putt',
 };
 
 export const RESULTS = ['hit', 'miss'];

@@ -1,13 +1,26 @@
 import { useEffect, useState } from 'react';
 
-/** Opens the data. Gives `services` once it is open, or the `error` that stopped it and a `retry`. */
+// An upgrade that is over sooner would only flash on the screen.
+const UPGRADE_SHOWS_AFTER_MS = 400;
+
+/**
+ * Opens the data. Gives `services` once it is open, or the `error` that stopped it and a `retry`.
+ * During a slow upgrade, `upgraded` is the fraction that is done.
+ */
 export default function useLaunch(launcher) {
   const [tries, setTries] = useState(0);
   const [outcome, setOutcome] = useState({});
+  const [slow, setSlow] = useState(false);
 
   useEffect(() => {
-    launcher.launch().then((services) => setOutcome({ services }), (error) => setOutcome({ error }));
-    return () => { launcher.stop(); };
+    const timer = setTimeout(setSlow, UPGRADE_SHOWS_AFTER_MS, true);
+    const { ready, stop } = launcher.launch((upgraded) => setOutcome({ upgraded }));
+    ready.then((services) => setOutcome({ services }), (error) => setOutcome({ error }))
+      .then(() => clearTimeout(timer));
+    return () => {
+      clearTimeout(timer);
+      stop();
+    };
   }, [launcher, tries]);
 
   function retry() {
@@ -15,5 +28,5 @@ export default function useLaunch(launcher) {
     setTries(tries + 1);
   }
 
-  return { ...outcome, retry };
+  return { ...outcome, upgraded: slow ? outcome.upgraded : undefined, retry };
 }

@@ -10,7 +10,7 @@ export default function useStored(name, read, args = [], options = {}) {
   const { database } = useServices();
   return useQuery({
     queryKey: [name, ...args],
-    queryFn: () => database.read((db) => read(db, ...args)),
+    queryFn: () => database.exclusive((db) => read(db, ...args)),
     enabled: useIsFocused(),
     ...options,
   });

@@ -1,5 +1,6 @@
 import { shiftDay } from '../domain/days';
 import { judgeByDays, judgeBySessions } from '../domain/goalProgress';
+import { editStamp, stampOf } from '../domain/stamps';
 import { readGoalsOpenOn, readSessionCounts } from '../storage/goals';
 import { goalTable } from '../storage/tables';
 import { readPracticeDays } from '../storage/totals';
@@ -47,3 +48,9 @@ export async function readActiveGoals(db, today) {
   const goals = await withProgress(db, await readGoalsOpenOn(db, today), today);
   return goals.filter(isActive).sort(endingSoonest);
 }
+
+export const saveGoal = ({ write }, goal) => write(
+  (db) => goalTable.put(db, { ...goal, setAt: stampOf(new Date()), updatedAt: editStamp(goal) }),
+);
+
+export const deleteGoal = ({ write }, id) => write((db) => goalTable.remove(db, id));

@@ -6,17 +6,18 @@ import { openSessionService } from './session';
 import { startWidgetPublisher } from './widgets/publisher';
 
 /** Opens the data and starts what runs for as long as the app does. Reads no history. */
-export async function launchServices() {
+export async function launchServices(onUpgradeProgress) {
   const database = createDatabase();
   try {
-    await migrate(database);
+    await migrate(database, onUpgradeProgress);
     const settingsAtLaunch = await readSettings(database);
-    const session = await openSessionService(database);
+    const { session, write } = await openSessionService(database);
     const clock = startClock();
     const widgets = startWidgetPublisher(database, clock.store);
     return {
       database,
       session,
+      write,
       settingsAtLaunch,
       clock: clock.store,
       widgets,

@@ -2,20 +2,32 @@ import { Mutex } from 'async-mutex';
 import { launchServices } from './launch';
 
 /**
- * Launches and stops the services in turn. Android can rebuild the app within one process, and the new
- * launch must not take up the connection before the old one has finished its writes and closed it.
+ * Launches and stops the services in turn. Both phones can build the app anew within one process, and
+ * iOS may start the new one before it stops the old. So a launch first stops the one before it, which
+ * finishes its writes, and each `stop` stops only its own launch.
  */
 export default function createLauncher() {
   const turns = new Mutex();
   let running = null;
+
+  async function stopRunning() {
+    await running?.services.stop();
+    running = null;
+  }
+
   return {
-    launch: () => turns.runExclusive(async () => {
-      running = await launchServices();
-      return running;
-    }),
-    stop: () => turns.runExclusive(async () => {
-      await running?.stop();
-      running = null;
-    }),
+    /** Gives `ready`, a promise of the services, and `stop()`. */
+    launch(onUpgradeProgress) {
+      const launch = {};
+      return {
+        ready: turns.runExclusive(async () => {
+          await stopRunning();
+          launch.services = await launchServices(onUpgradeProgress);
+          running = launch;
+          return launch.services;
+        }),
+        stop: () => turns.runExclusive(() => running === launch && stopRunning()),
+      };
+    },
   };
 }

@@ -1,13 +1,12 @@
 import { dayStreaks } from '../domain/dayStreaks';
 import { dividePeriod } from '../domain/periods';
-import { tallyByType } from '../domain/tally';
 import { ANY_TYPE, THROW_TYPES } from '../domain/throwTypes';
 import { WIND_LEVELS } from '../domain/wind';
-import { readThrows } from '../storage/attempts';
-import { sessionTable } from '../storage/sessions';
 import { readOuterDays, readSeries, readWindCounts } from '../storage/statistics';
 import { readPracticeDays } from '../storage/totals';
-import { readSessionLabels } from './setups';
+
+export { readBests } from '../storage/bests';
+export { HISTORY_PAGE, readHistoryPage } from '../storage/history';
 
 const sumOf = (records, field) => records.reduce((sum, record) => sum + record[field], 0);
 
@@ -34,12 +33,4 @@ export async function readPeriod(db, period, today, weekStart) {
 export async function readDayStreaks(db, today) {
   const days = await readPracticeDays(db, ANY_TYPE);
   return { ...dayStreaks(days, today), thrownToday: days.includes(today) };
-}
-
-/** A session with its labels, throws and tallies, or null once it has been deleted. */
-export async function readSessionDetail(db, id) {
-  const session = await sessionTable.find(db, id);
-  if (!session) return null;
-  const throws = await readThrows(db, id);
-  return { session, throws, tallies: tallyByType(throws), ...await readSessionLabels(db, session) };
 }

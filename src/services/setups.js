@@ -1,30 +1,31 @@
-import { discLabel, sessionTitle, windToRepeat } from '../domain/sessionRules';
-import { findFirstThrowType } from '../storage/attempts';
+import { discLabel, openingSelection, sessionTitle, windToRepeat } from '../domain/sessionRules';
+import { findFirstEntry } from '../storage/attempts';
 import { findDiscInBag } from '../storage/discs';
 import { findDrill } from '../storage/drills';
-import { findLatestSession } from '../storage/sessions';
+import { findLastThrownSession } from '../storage/sessions';
+import { readBag } from './bag';
 
-async function drillAndDiscOf(db, session) {
+/** Each is null if the session has none, or it is gone. */
+export async function readDrillAndDisc(db, session) {
   return { drill: await findDrill(db, session.drillId), disc: await findDiscInBag(db, session.discId) };
 }
 
-/** What a session is called, and the name of its disc or null. */
+/** A session's `title`, its `drill`, and the name of its `disc` or null. */
 export async function readSessionLabels(db, session) {
-  const { drill, disc } = await drillAndDiscOf(db, session);
-  return { title: sessionTitle(session, drill?.name), disc: discLabel(session, disc?.name) };
+  const { drill, disc } = await readDrillAndDisc(db, session);
+  return { title: sessionTitle(session, drill?.name), drill, disc: discLabel(session, disc?.name) };
 }
 
-/** The choices that repeat a session today, as `setupOf` takes them. */
-export async function readChoicesToRepeat(db, session, today) {
-  return {
-    ...await drillAndDiscOf(db, session),
-    // The type that it began with, not the one that it changed to.
-    throwType: await findFirstThrowType(db, session.id) ?? session.throwType,
-    wind: windToRepeat(session, today),
-  };
+/** The choices that Repeat starts from, as `setupOf` takes them, or null before the first session. */
+export async function readChoicesToRepeat(db, today) {
+  const session = await findLastThrownSession(db, new Date());
+  if (!session) return null;
+  const { drill, disc } = await readDrillAndDisc(db, session);
+  const opening = openingSelection(session, await findFirstEntry(db, session.id), drill);
+  return { drill, disc, ...opening, wind: windToRepeat(session, today) };
 }
 
-export async function readLastChoices(db, today) {
-  const latest = await findLatestSession(db);
-  return latest && readChoicesToRepeat(db, latest, today);
-}
+/** The drill being set up, if any, and the discs to choose from. */
+export const readSetupOptions = async (db, drillId) => ({
+  drill: await findDrill(db, drillId), discs: await readBag(db),
+});

@@ -6,7 +6,7 @@ const FILE_NAME = 'disc-tracker.db';
 /**
  * The app's one connection, opened at its first use. Work takes turns, so that no statement lands
  * inside another caller's transaction. Storage functions take anything with `query`: this object,
- * or the one that `read` and `transaction` hand to their callback.
+ * or the one that `exclusive` and `transaction` hand to their callback.
  */
 export function createDatabase() {
   const turns = new Mutex();
@@ -34,7 +34,7 @@ export function createDatabase() {
   const inTurn = { query: (sql, params = []) => connection.run(sql, params) };
 
   /** Runs `work` with no other statement in between, so that several reads agree. */
-  const read = (work) => turns.runExclusive(async () => {
+  const exclusive = (work) => turns.runExclusive(async () => {
     if (!connection) await reconnect();
     return work(inTurn);
   });
@@ -56,17 +56,38 @@ export function createDatabase() {
   }
 
   return {
-    read,
+    exclusive,
 
     /** One statement, which commits by itself. Listeners are not told. */
-    query: (sql, params) => read((db) => db.query(sql, params)),
+    query: (sql, params) => exclusive((db) => db.query(sql, params)),
 
-    /** All of `work` or none of it. Every write outside the session in progress goes through here. */
+    /** All of `work` or none of it. Listeners are told once it has committed. */
     async transaction(work) {
-      const result = await read(() => commitOrRollBack(work));
+      const result = await exclusive(() => commitOrRollBack(work));
       commitListeners.forEach((listener) => listener());
       return result;
     },
+
+    /**
+     * A transaction in which tables can be rebuilt. Foreign keys are off meanwhile, or dropping a table
+     * would delete the rows that refer to it, and they are checked before it commits.
+     */
+    changeSchema: (work) => exclusive(async (db) => {
+      try {
+        // Inside a transaction, SQLite ignores this without a word.
+        await db.query('PRAGMA foreign_keys = OFF');
+        await commitOrRollBack(async () => {
+          await work(db);
+          const [broken] = await db.query('PRAGMA foreign_key_check');
+          if (broken) throw new Error(`A row of ${broken.table} refers to a missing row of ${broken.parent}`);
+        });
+        await db.query('PRAGMA foreign_keys = ON');
+      } catch (error) {
+        // The next connection starts with foreign keys on.
+        await disconnect();
+        throw error;
+      }
+    }),
 
     /** Calls `listener` after each committed transaction, until the returned function is called. */
     onCommit(listener) {

@@ -1,11 +1,6 @@
-import { updateRow } from './rows';
 import { discTable } from './tables';
 
-/** The discs in the Bag, favourites first. */
-export const readBag = (db) => discTable.select(
-  db,
-  'WHERE archived = 0 ORDER BY favourite DESC, name COLLATE NOCASE, rowid',
-);
+export const readDiscsInBag = (db) => discTable.select(db, 'WHERE archived = 0 ORDER BY rowid');
 
 /** The disc, or null if it has left the Bag. */
 export async function findDiscInBag(db, id) {
@@ -13,15 +8,11 @@ export async function findDiscInBag(db, id) {
   return disc?.archived ? null : disc;
 }
 
-/** The discs in the Bag, each as `{ disc, counts }` with the hits and attempts of its saved sessions. */
-export async function readBagWithCounts(db) {
-  const discs = await readBag(db);
+/** A map from each disc's id to the hits and attempts of its saved sessions. */
+export async function readCountsByDisc(db) {
   const totals = await db.query(
     `SELECT discId, SUM(hits) AS hits, SUM(attempts) AS attempts FROM sessions
       WHERE status = 'saved' AND discId IS NOT NULL GROUP BY discId`,
   );
-  const thrown = new Map(totals.map(({ discId, ...counts }) => [discId, counts]));
-  return discs.map((disc) => ({ disc, counts: thrown.get(disc.id) ?? { hits: 0, attempts: 0 } }));
+  return new Map(totals.map(({ discId, ...counts }) => [discId, counts]));
 }
-
-export const archiveDisc = (db, id) => updateRow(db, 'discs', id, { archived: 1 });

@@ -1,5 +1,4 @@
 import content from '../content/drills.json';
-import { MIN_ATTEMPTS_FOR_BEST } from '../domain/bests';
 import { placeholders } from './rows';
 import { drillTable } from './tables';
 
@@ -23,16 +22,4 @@ export async function findLastUsedDrill(db) {
     content.map(({ id }) => id),
   );
   return last ? findDrill(db, last.drillId) : null;
-}
-
-/** The hits and attempts of the drill's most accurate session among those long enough to count, or null. */
-export async function findBestCounts(db, drillId) {
-  const [best] = await db.query(
-    `SELECT hits, attempts FROM sessions INDEXED BY drill_sessions_by_start
-      WHERE drillId IS NOT NULL AND drillId = ? AND status = 'saved'
-        AND (attempts >= targetAttempts OR attempts >= ${MIN_ATTEMPTS_FOR_BEST})
-      ORDER BY CAST(hits AS REAL) / attempts DESC, startedMs LIMIT 1`,
-    [drillId],
-  );
-  return best ?? null;
 }

@@ -1,16 +1,20 @@
+import { IS_UNFINISHED } from './sessions';
 import { discTable, drillTable, focusTable, goalTable } from './tables';
 
 /** The table behind each of a backup's lists but `sessions`. */
 export const LIST_TABLES = { drills: drillTable, discs: discTable, goals: goalTable, focusItems: focusTable };
 
-// Attempts go with their sessions.
-const EMPTIED = ['session_totals', 'sessions', 'drills', 'discs', 'goals', 'focus_items', 'settings'];
+// Rows that refer to a session go before it, which spares a cascade for each one.
+const EMPTIED = [
+  'attempts', 'session_totals', 'condition_totals', 'sessions', 'drills', 'discs', 'goals', 'focus_items', 'settings',
+  'device_facts',
+];
 
 /** What the device holds, as `describeInventory` takes it. */
 export async function readInventory(db) {
   const [inventory] = await db.query(
     `SELECT COUNT(*) AS sessions, COALESCE(SUM(attempts), 0) AS throws,
-        (SELECT attempts FROM sessions WHERE status IN ('active', 'paused')) AS unfinishedThrows,
+        (SELECT attempts FROM sessions WHERE ${IS_UNFINISHED}) AS unfinishedThrows,
         (SELECT COUNT(*) FROM drills) AS drills,
         (SELECT COUNT(*) FROM discs) AS discs,
         (SELECT COUNT(*) FROM goals) AS goals,

@@ -4,6 +4,9 @@ const MAX_PARAMETERS = 999; // SQLite 3.9's limit
 
 export const placeholders = (count) => Array(count).fill('?').join(', ');
 
+/** A list of the app's own words, such as statuses, for use in SQL. */
+export const literals = (words) => words.map((word) => `'${word}'`).join(', ');
+
 /** Inserts records in as few statements as the parameter limit allows. */
 export async function insertRows(db, table, columns, records) {
   const perStatement = Math.floor(MAX_PARAMETERS / columns.length);

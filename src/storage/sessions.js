@@ -1,30 +1,58 @@
+// The rows of sessions, without their entries.
+import { UNFINISHED_STATUSES } from '../domain/sessionRules';
 import { dayOfStamp } from '../domain/stamps';
-import { recordTable, updateRow } from './rows';
+import { fromDecimetres, toDecimetres } from './attempts';
+import { insertRows, literals, updateRow } from './rows';
 
-/** Sessions without their counters, which only the triggers on `attempts` write. */
-export const sessionTable = recordTable({
-  table: 'sessions',
-  columns: [
-    'id', 'drillId', 'discId', 'status', 'startedAt', 'startedMs', 'day', 'endedAt', 'windLevel',
-    'windDirection', 'windSpeedKmh', 'windSource', 'note', 'targetAttempts', 'targetPrompted', 'throwType',
-  ],
-  toRow: (session) => ({
-    ...session, startedMs: Date.parse(session.startedAt), day: dayOfStamp(session.startedAt),
-  }),
-  fromRow: ({ startedMs, day, targetPrompted, ...session }) => ({
-    ...session, targetPrompted: targetPrompted === null ? null : targetPrompted === 1,
-  }),
+const PLAIN_COLUMNS = [
+  'id', 'drillId', 'discId', 'status', 'startedAt', 'endedAt', 'updatedAt', 'windLevel', 'windDirection',
+  'windSpeedKmh', 'windSource', 'note', 'targetAttempts', 'throwType', 'setSize', 'savedOrder',
+];
+
+export const SESSION_COLUMNS = [...PLAIN_COLUMNS, 'targetPrompted', 'addedLater', 'distanceDm', 'removedMs'];
+
+export const IS_UNFINISHED = `status IN (${literals(UNFINISHED_STATUSES)})`;
+
+/** The columns for any of a session's fields. */
+const toRow = ({ distanceM, removedMs, ...fields }) => ({
+  ...fields,
+  ...fields.startedAt && { startedMs: Date.parse(fields.startedAt), day: dayOfStamp(fields.startedAt) },
+  ...distanceM !== undefined && { distanceDm: toDecimetres(distanceM) },
+  ...removedMs && { removedMs: JSON.stringify(removedMs) },
 });
 
-export const updateSession = (db, id, changes) => updateRow(db, 'sessions', id, changes);
-
-export async function findUnfinishedSession(db) {
-  const [session] = await sessionTable.select(db, "WHERE status IN ('active', 'paused')");
-  return session ?? null;
+export function sessionFromRow(row) {
+  const session = {
+    targetPrompted: row.targetPrompted === 1,
+    addedLater: row.addedLater === 1,
+    distanceM: fromDecimetres(row.distanceDm),
+    removedMs: JSON.parse(row.removedMs),
+  };
+  for (const column of PLAIN_COLUMNS) session[column] = row[column];
+  return session;
 }
 
-/** The session that was started last, whatever became of it. */
-export async function findLatestSession(db) {
-  const [session] = await sessionTable.select(db, 'ORDER BY startedMs DESC, id DESC LIMIT 1');
-  return session ?? null;
+/** Each session comes with its `hits` and `attempts`. */
+export const insertSessions = (db, sessions) => (
+  insertRows(db, 'sessions', [...SESSION_COLUMNS, 'startedMs', 'day', 'hits', 'attempts'], sessions.map(toRow))
+);
+
+/**
+ * Changes the unfinished session in one statement. Lowering its `attempts` deletes the entries beyond
+ * them. A saved session's totals copy its fields, so it is changed with `putWholeSessions`.
+ */
+export const updateSession = (db, id, changes) => updateRow(db, 'sessions', id, toRow(changes));
+
+async function findFirst(db, clauses, params) {
+  const [row] = await db.query(`SELECT ${SESSION_COLUMNS.join(', ')} FROM sessions ${clauses} LIMIT 1`, params);
+  return row ? sessionFromRow(row) : null;
+}
+
+/** The session last thrown and saved on this device, or else the latest imported one that is not after `now`. */
+export async function findLastThrownSession(db, now) {
+  return await findFirst(db, 'WHERE savedOrder IS NOT NULL AND addedLater = 0 ORDER BY savedOrder DESC') ?? findFirst(
+    db,
+    "INDEXED BY sessions_by_start WHERE status = 'saved' AND addedLater = 0 AND startedMs <= ? ORDER BY startedMs DESC, id DESC",
+    [now.getTime()],
+  );
 }

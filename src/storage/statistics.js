@@ -38,7 +38,3 @@ export const readWindCounts = (db, { first, last }) => db.query(
     WHERE status = 'saved' AND day BETWEEN ? AND ? AND attempts > 0 GROUP BY windLevel`,
   [first, last],
 );
-
-export const readBests = (db) => db.query(
-  'SELECT throwType, kind, value, sessionId, day, attempts FROM personal_bests',
-);

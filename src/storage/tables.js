@@ -14,13 +14,13 @@ export const drillTable = recordTable({
 
 export const discTable = recordTable({
   table: 'discs',
-  columns: ['id', 'name', 'weightG', 'colour', 'favourite', 'notes', 'archived'],
+  columns: ['id', 'name', 'weightG', 'colour', 'favourite', 'notes', 'archived', 'updatedAt'],
   fromRow: (row) => ({ ...row, favourite: row.favourite === 1, archived: row.archived === 1 }),
 });
 
 export const goalTable = recordTable({
   table: 'goals',
-  columns: ['id', 'kind', 'throwType', 'target', 'startDate', 'endDate'],
+  columns: ['id', 'kind', 'throwType', 'target', 'startDate', 'endDate', 'setAt', 'updatedAt'],
 });
 
 export const focusTable = recordTable({

@@ -1,27 +1,37 @@
-// Statistics read these rows and never scan attempts. A saved session has one for `any` and one for
-// each type thrown. A session without attempts has none.
+// Statistics read these rows and never scan attempts. A saved session has a row of `session_totals` for
+// `any` and for each type thrown, and a row of `condition_totals` for each type at each distance.
 import { rankedAccuracy } from '../domain/bests';
-import { dayOfStamp } from '../domain/stamps';
-import { tallyByType } from '../domain/tally';
-import { insertRows } from './rows';
+import { tallyBy, tallyByType } from '../domain/tally';
+import { toDecimetres } from './attempts';
+import { integerField, packedInsert, realField, throwTypeField } from './packedRows';
 
-const COLUMNS = [
-  'throwType', 'day', 'startedMs', 'sessionId', 'attempts', 'hits', 'longestRun', 'rankedAccuracy',
-];
+const COUNTS = { throwType: throwTypeField, attempts: integerField(3), hits: integerField(3) };
 
-const totalsOf = ({ id, startedAt, throws }) => Object.entries(tallyByType(throws))
-  .filter(([, tally]) => tally.attempts > 0)
-  .map(([throwType, tally]) => ({
-    ...tally,
-    throwType,
-    day: dayOfStamp(startedAt),
-    startedMs: Date.parse(startedAt),
-    sessionId: id,
-    rankedAccuracy: rankedAccuracy(tally),
-  }));
+const insertSessionTotals = packedInsert({
+  table: 'session_totals',
+  copied: ['day', 'startedMs'],
+  fields: { ...COUNTS, longestRun: integerField(3), rankedAccuracy: realField(4) },
+  rowsOf: ({ entries }) => Object.entries(tallyByType(entries))
+    .filter(([, tally]) => tally.attempts > 0)
+    .map(([throwType, tally]) => ({ ...tally, throwType, rankedAccuracy: rankedAccuracy(tally) ?? 0 })),
+});
 
-/** Writes the totals of saved sessions, each given with its `throws`. */
-export const insertTotals = (db, sessions) => insertRows(db, 'session_totals', COLUMNS, sessions.flatMap(totalsOf));
+const insertConditionTotals = packedInsert({
+  table: 'condition_totals',
+  copied: ['day', 'windLevel', 'drillId'],
+  fields: { ...COUNTS, distanceDm: integerField(4) },
+  rowsOf: ({ entries }) => [...tallyBy(entries, (entry) => `${entry.throwType} ${toDecimetres(entry.distanceM)}`)]
+    .map(([condition, tally]) => {
+      const [throwType, distanceDm] = condition.split(' ');
+      return { ...tally, throwType, distanceDm };
+    }),
+});
+
+/** Writes the totals of saved sessions, each given as its `id` and `entries`. */
+export async function insertTotals(db, sessions) {
+  await insertSessionTotals(db, sessions);
+  await insertConditionTotals(db, sessions);
+}
 
 /** The distinct days with a saved throw of this type, from day `since` if given, in rising order. */
 export async function readPracticeDays(db, throwType, since = '') {

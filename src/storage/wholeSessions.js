@@ -1,22 +1,20 @@
-// Sessions with their throws and counters, as a backup holds them. A discarded one counts as absent.
-import { isUnfinished } from '../domain/sessionRules';
-import { hitsIn } from '../domain/tally';
-import { insertThrowsOf, readThrowsOf } from './attempts';
+// A whole session is a session with its `entries`. A discarded one counts as absent.
+import { tallyOf } from '../domain/tally';
+import { insertEntries, PACKED_ENTRIES, unpackEntries } from './attempts';
 import { placeholders } from './rows';
-import { sessionTable } from './sessions';
+import { insertSessions, IS_UNFINISHED, SESSION_COLUMNS, sessionFromRow } from './sessions';
 import { insertTotals } from './totals';
 
-/** So many sessions of 500 throws still fit Android's 2 MB cursor window. */
-export const SESSIONS_PER_PAGE = 50;
+/** So many sessions of 500 throws still fit Android's 2 MB cursor window. Functions here take a page at most. */
+export const SESSIONS_PER_PAGE = 100;
 
 async function selectWhole(db, condition, params) {
-  const sessions = await sessionTable.select(db, `WHERE status <> 'discarded' AND ${condition}`, params);
-  if (sessions.length === 0) return [];
-  const throwsById = await readThrowsOf(db, sessions.map(({ id }) => id));
-  return sessions.map((session) => {
-    const throws = throwsById.get(session.id) ?? [];
-    return { ...session, hits: hitsIn(throws), attempts: throws.length, throws };
-  });
+  const rows = await db.query(
+    `SELECT ${SESSION_COLUMNS.join(', ')}, ${PACKED_ENTRIES} AS packed FROM sessions
+      WHERE status <> 'discarded' AND ${condition}`,
+    params,
+  );
+  return rows.map((row) => Object.assign(sessionFromRow(row), { entries: unpackEntries(row.packed) }));
 }
 
 /** A page of sessions, oldest first. `after` is the last session of the page before. */
@@ -29,17 +27,21 @@ export function readSessionsAfter(db, after) {
   );
 }
 
-/** Those of a page of ids that the device has. */
+/** Those of the ids that the device has. */
 export const readSessionsById = (db, ids) => selectWhole(db, `id IN (${placeholders(ids.length)})`, ids);
 
-/** Deletes a page of sessions, discarded or not, with their throws and totals. */
-export const deleteSessionsById = (db, ids) => db.query(
-  `DELETE FROM sessions WHERE id IN (${placeholders(ids.length)})`,
-  ids,
-);
+export const findWholeSession = async (db, id) => (await readSessionsById(db, [id]))[0] ?? null;
 
-export async function insertWholeSessions(db, sessions) {
-  await sessionTable.insert(db, sessions);
-  await insertThrowsOf(db, sessions);
-  await insertTotals(db, sessions.filter((session) => !isUnfinished(session)));
+export const findUnfinishedSession = async (db) => (await selectWhole(db, IS_UNFINISHED))[0] ?? null;
+
+/** Deletes sessions, discarded or not, with their entries and totals. */
+export const deleteSessions = (db, ids) => db.query(`DELETE FROM sessions WHERE id IN (${placeholders(ids.length)})`, ids);
+
+/** Stores whole sessions with their totals, in the place of any with the same ids. For use in a transaction. */
+export async function putWholeSessions(db, sessions) {
+  if (sessions.length === 0) return;
+  await deleteSessions(db, sessions.map(({ id }) => id));
+  await insertSessions(db, sessions.map((session) => ({ ...session, ...tallyOf(session.entries) })));
+  await insertEntries(db, sessions);
+  await insertTotals(db, sessions.filter(({ status }) => status === 'saved'));
 }

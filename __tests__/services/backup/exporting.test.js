@@ -1,4 +1,5 @@
-import { aBackup, aFullBackup, aSession, dataOf } from '../../../e2e/support/aBackup.mjs';
+import { aBackup, aFullBackup, aSession } from '../../../e2e/support/aBackup.mjs';
+import { asVersion2, dataOf } from '../../../e2e/support/backupVersions.mjs';
 import { prepareExport } from '../../../src/services/backup/exporting';
 import { deleteEverything } from '../../../src/storage/everything';
 import { SESSIONS_PER_PAGE } from '../../../src/storage/wholeSessions';
@@ -54,14 +55,14 @@ test.each(PLATFORMS)('on %s, a write that comes during an export waits for its l
     });
     await Promise.all([erased, file.send()]);
     expect(dataOf(JSON.parse(shareSheet.received.text))).toEqual(dataOf(backup));
-    expect(progress).toEqual([50, 99, 100]);
+    expect(progress).toEqual([50, 100, 100]);
   });
 });
 
 test('no read outgrows Android’s cursor window, even with the largest sessions', () => withServices(async (services) => {
-  const throws = Array(500).fill(['overhead', 'miss', '2026-03-07T18:00:00.123456789-05:00']);
+  const throws = Array(500).fill(['overhead', 'miss', '2027-03-07T18:00:00.123Z', 199.9]);
   const backup = manySessions(2 * SESSIONS_PER_PAGE, (id) => aSession(id, 'M'.repeat(500), { throws, note: '🥏'.repeat(500) }));
-  await restore(services, backup);
+  await restore(services, asVersion2(backup));
   const sizes = [];
   const measured = (db) => ({
     async query(...statement) {
@@ -70,7 +71,7 @@ test('no read outgrows Android’s cursor window, even with the largest sessions
       return rows;
     },
   });
-  const database = { read: (work) => services.database.read((db) => work(measured(db))) };
+  const database = { exclusive: (work) => services.database.exclusive((db) => work(measured(db))) };
   expect((await exportedData({ database })).sessions).toEqual(backup.sessions);
   expect(Math.max(...sizes)).toBeLessThan(CURSOR_WINDOW);
 }));

@@ -1,4 +1,5 @@
-import { aBackup, aFullBackup, aSession, dataOf } from '../../../e2e/support/aBackup.mjs';
+import { aBackup, aFullBackup, aSession } from '../../../e2e/support/aBackup.mjs';
+import { dataOf } from '../../../e2e/support/backupVersions.mjs';
 import { mergeWith } from '../../../src/services/backup/importing';
 import { SESSIONS_PER_PAGE } from '../../../src/storage/wholeSessions';
 import { allRows, exportedData, restore } from '../../support/backups';
@@ -58,7 +59,7 @@ describe.each(PLATFORMS)('on %s', (platform) => {
     const { verdicts, data, current } = await merge({}, aFullBackup());
     expect(verdicts).toEqual({ ...NONE, added: 8 });
     expect(data).toEqual({ ...dataOf(aFullBackup()), settings: aBackup().settings });
-    expect(current).toMatchObject({ session: { id: 'open' }, log: { attempts: 2 }, throwType: 'huck' });
+    expect(current).toMatchObject({ session: { id: 'open' }, log: { attempts: 2 }, selection: { throwType: 'huck' } });
   });
 
   test('an updated drill keeps its place in the list', async () => {

@@ -1,9 +1,10 @@
 import fc from 'fast-check';
 import { aBackup, aFullBackup, aFullBackupWith, aSession } from '../../../e2e/support/aBackup.mjs';
 import { bytesOf } from '../../../e2e/support/fileSteps.mjs';
+import { sessionFromFile } from '../../../src/domain/backup/fileSessions';
 import { LISTS, UnrecognisedFile } from '../../../src/domain/backup/format';
 import { mergeWith, replaceWith } from '../../../src/services/backup/importing';
-import { allRows, exportedData, opened, restore, unwatched } from '../../support/backups';
+import { allRows, exportedText, opened, restore, unwatched } from '../../support/backups';
 import expectWhole from '../../support/expectWhole';
 import { leftOnDisk } from '../../support/native/files';
 import { aDisc } from '../../support/records';
@@ -51,10 +52,11 @@ test.each([
   async function expectImported(backup, write) {
     await write(services, backup, unwatched);
     expectWhole();
-    const data = await exportedData(services);
+    const data = await opened(services, await exportedText(services));
     Object.keys(LISTS).forEach((list) => {
       expect(data[list]).toHaveLength(backup[list].length + (write === mergeWith ? ON_DEVICE[list].length : 0));
-      expect(data[list]).toEqual(expect.arrayContaining(backup[list].map((record) => expect.objectContaining(record))));
+      const whole = (records) => (list === 'sessions' ? records.map(sessionFromFile) : records);
+      expect(whole(data[list])).toEqual(expect.arrayContaining(whole(backup[list])));
     });
     await restore(services, ON_DEVICE);
     seen.accepted += 1;

@@ -3,6 +3,7 @@ import { eventually } from '../../../e2e/support/steps.mjs';
 import { CALM } from '../../../src/domain/wind';
 import { sqlite } from '../../support/native/sqlite';
 import { widgets } from '../../support/native/widgetBridge';
+import { HIT } from '../../support/records';
 import { throwSession, withServices } from '../../support/seed';
 
 async function save(session, throws) {
@@ -88,7 +89,7 @@ test('a throw waits for one of the snapshot’s statements at most', () => withS
     sqlite.trips = [];
     sqlite.before = () => {
       sqlite.before = null;
-      session.logThrow('hit');
+      session.logEntry(HIT);
     };
     publisher.publish();
     await seeThrowsSent(0);

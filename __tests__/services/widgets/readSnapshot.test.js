@@ -3,12 +3,11 @@ import { shiftDay } from '../../../src/domain/days';
 import { setupOf, newSession } from '../../../src/domain/sessionRules';
 import { entryOn } from '../../../src/domain/widgetSnapshot';
 import { readSnapshot } from '../../../src/services/widgets/readSnapshot';
-import { sessionTable } from '../../../src/storage/sessions';
 import { writeSettings } from '../../../src/storage/settings';
 import { drillTable, focusTable, goalTable } from '../../../src/storage/tables';
-import { insertTotals } from '../../../src/storage/totals';
+import { putWholeSessions } from '../../../src/storage/wholeSessions';
 import { reset } from '../../support/native/sqlite';
-import { aDrill, aGoal } from '../../support/records';
+import { aDrill, aGoal, aWholeSession } from '../../support/records';
 import { withServices } from '../../support/seed';
 import { setNow, setZone, ZONES } from '../../support/time';
 
@@ -25,8 +24,7 @@ const withData = ({ sessions = [], goals = [], cues = [], weekStart = 'mon' }, w
       await drillTable.insert(db, [aDrill()]);
       await goalTable.insert(db, goals);
       await focusTable.insert(db, cues.map((date) => ({ date, source: 'cue', refId: 'cue', label: `Cue of ${date}` })));
-      await sessionTable.insert(db, saved);
-      await insertTotals(db, saved);
+      for (const session of saved) await putWholeSessions(db, [aWholeSession(session)]);
     });
     return work(database);
   },

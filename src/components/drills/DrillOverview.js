@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { Badge, Card, Figure, Row, Text } from '../../design-system';
 import { formatAccuracy, formatPercent } from '../../domain/accuracy';
-import { MIN_ATTEMPTS_FOR_BEST } from '../../domain/bests';
+import { attemptsForDrillBest } from '../../domain/bests';
 import { formatCount } from '../../domain/counts';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import drillProp from './drillProp';
@@ -24,7 +24,7 @@ export default function DrillOverview({ drill, best = null }) {
         </Row>
         {!best && (
           <Text variant="caption" tone="quiet" testID="drill-best-hint">
-            {`Save a session of ${Math.min(drill.targetAttempts, MIN_ATTEMPTS_FOR_BEST)} throws or more to set a best.`}
+            {`Save a session of ${attemptsForDrillBest(drill)} throws or more to set a best.`}
           </Text>
         )}
       </Card>

@@ -1,8 +1,9 @@
 import PropTypes from 'prop-types';
 import { memo } from 'react';
 import { equalDigits, Icon, Row, space, Text, themedStyles } from '../../design-system';
+import { describeEntry, resultOf, timeOf } from '../../domain/entries';
 import { formatClock } from '../../domain/stamps';
-import { RESULT_LABELS, THROW_TYPE_LABELS } from '../../domain/throwTypes';
+import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import RESULT_ICONS from '../session/resultIcons';
 
 const useStyles = themedStyles((palette) => ({
@@ -13,22 +14,24 @@ const useStyles = themedStyles((palette) => ({
 }));
 
 /** One throw. Its time is on the clock that the session started by. */
-function AttemptLine({ number, attempt: [throwType, result, at], startedAt }) {
+function AttemptLine({ number, entry, startedAt }) {
+  const { throwType } = entry;
+  const result = resultOf(entry);
   const styles = useStyles();
   return (
     <Row accessible style={styles.line} testID="attempt-row">
       <Text variant="caption" tone="quiet" style={styles.number}>{number}</Text>
       <Icon name={RESULT_ICONS[result]} size={20} tone={result === 'hit' ? 'mark' : 'ink'} />
-      <Text variant="strong" style={styles.result}>{RESULT_LABELS[result]}</Text>
+      <Text variant="strong" style={styles.result}>{describeEntry(entry)}</Text>
       <Text style={styles.type}>{THROW_TYPE_LABELS[throwType]}</Text>
-      <Text variant="caption" tone="quiet" style={equalDigits}>{formatClock(at, startedAt)}</Text>
+      <Text variant="caption" tone="quiet" style={equalDigits}>{formatClock(timeOf({ startedAt }, entry), startedAt)}</Text>
     </Row>
   );
 }
 
 AttemptLine.propTypes = {
   number: PropTypes.number.isRequired,
-  attempt: PropTypes.arrayOf(PropTypes.string).isRequired,
+  entry: PropTypes.shape({ throwType: PropTypes.string }).isRequired,
   startedAt: PropTypes.string.isRequired,
 };
 

@@ -2,7 +2,7 @@ import PropTypes from 'prop-types';
 import { Badge, Card, Row, Text } from '../../design-system';
 import { badgesOf, BEST_ACCURACY, BEST_KINDS, formatBest } from '../../domain/bests';
 import { ANY_TYPE, THROW_TYPE_LABELS, THROW_TYPES } from '../../domain/throwTypes';
-import useBests from '../../hooks/progress/useBests';
+import { useBests } from '../../hooks/progress';
 import Loaded from '../app/Loaded';
 import tallyProp from '../session/tallyProp';
 

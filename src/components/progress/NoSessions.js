@@ -1,5 +1,5 @@
 import { Button, EmptyState } from '../../design-system';
-import useOpenSetup from '../../hooks/session/useOpenSetup';
+import { useOpenSetup } from '../../hooks/session';
 
 export default function NoSessions() {
   const openSetup = useOpenSetup();

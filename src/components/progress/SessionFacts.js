@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { Button, Card, Row, Text } from '../../design-system';
 import { formatStamp } from '../../domain/stamps';
 import { describeWind } from '../../domain/wind';
-import useSettings from '../../hooks/useSettings';
+import { useSettings } from '../../hooks/settings';
 
 const styles = StyleSheet.create({ fact: { alignItems: 'baseline' }, name: { minWidth: 52 }, words: { flex: 1 } });
 

@@ -4,7 +4,7 @@ import { useServices } from '../../context/services';
 import { Button, ConfirmButtons, Dialog } from '../../design-system';
 import { formatScore } from '../../domain/counts';
 import { formatStamp } from '../../domain/stamps';
-import useSessionFlow from '../../hooks/session/useSessionFlow';
+import { useSessionFlow } from '../../hooks/session';
 import useAction from '../../hooks/useAction';
 import discardQuestion from './discardQuestion';
 

@@ -11,10 +11,10 @@ export default function SessionGate({ children }) {
   const { store } = useServices().session;
   const [asking, setAsking] = useState(() => store.getState().session && NOTHING_NEXT);
 
-  const whenFree = useCallback((next) => (store.getState().session ? setAsking({ next }) : next()), [store]);
+  const requireNoSession = useCallback((next) => (store.getState().session ? setAsking({ next }) : next()), [store]);
 
   return (
-    <Gate.Provider value={whenFree}>
+    <Gate.Provider value={requireNoSession}>
       {children}
       {asking && <RecoveryPrompt onClose={() => setAsking(null)} onDiscarded={asking.next} />}
     </Gate.Provider>

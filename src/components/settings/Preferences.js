@@ -1,7 +1,6 @@
 import { Card, Field, optionsOf, Segments } from '../../design-system';
 import { UNIT_LABELS } from '../../domain/wind';
-import useChangeSetting from '../../hooks/settings/useChangeSetting';
-import useSettings from '../../hooks/useSettings';
+import { useChangeSetting, useSettings } from '../../hooks/settings';
 
 const SWITCHES = [
   { setting: 'units', label: 'Wind speed in', options: optionsOf(UNIT_LABELS), testID: 'units' },

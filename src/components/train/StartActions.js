@@ -6,11 +6,8 @@ import { setupOf } from '../../domain/sessionRules';
 import { formatStamp } from '../../domain/stamps';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { describeWind } from '../../domain/wind';
-import useOpenSetup from '../../hooks/session/useOpenSetup';
-import useSessionFlow from '../../hooks/session/useSessionFlow';
-import useSessionValue from '../../hooks/session/useSessionValue';
-import useLastChoices from '../../hooks/train/useLastChoices';
-import useSettings from '../../hooks/useSettings';
+import { useChoicesToRepeat, useOpenSetup, useSessionFlow, useSessionValue } from '../../hooks/session';
+import { useSettings } from '../../hooks/settings';
 import StartCard from './StartCard';
 
 const describeChoices = (choices, units) => [
@@ -25,25 +22,25 @@ export default function StartActions() {
   const openSetup = useOpenSetup();
   const { start, resume } = useSessionFlow();
   const { units } = useSettings();
-  const lastChoices = useLastChoices();
+  const lastChoices = useChoicesToRepeat();
   const focused = useIsFocused();
   // Train stays mounted beneath Live Session. It follows the count only while it can be seen.
-  const { session, title, log } = useSessionValue(useShallow((state) => ({
-    session: state.session, title: state.title, log: focused ? state.log : null,
+  const { startedAt, title, log } = useSessionValue(useShallow((state) => ({
+    startedAt: state.session?.startedAt, title: state.title, log: focused ? state.log : null,
   })));
   const last = lastChoices.data;
 
   return (
     <>
-      {session && (
+      {startedAt && (
         <StartCard
           title="Resume session"
-          detail={[title, log && formatScore(log), formatStamp(session.startedAt)].filter(Boolean).join(' · ')}
+          detail={[title, log && formatScore(log), formatStamp(startedAt)].filter(Boolean).join(' · ')}
           onPress={() => resume({ unpause: true })}
           testID="resume-session"
         />
       )}
-      {!session && last && (
+      {!startedAt && last && (
         <StartCard
           title="Repeat last setup"
           detail={describeChoices(last, units)}
@@ -51,11 +48,11 @@ export default function StartActions() {
           testID="repeat-session"
         />
       )}
-      {(session || !lastChoices.isPending) && (
+      {(startedAt || !lastChoices.isPending) && (
         <Button
           title="Quick Session"
           icon="flash"
-          kind={session || last ? 'navy' : 'primary'}
+          kind={startedAt || last ? 'navy' : 'primary'}
           onPress={openSetup}
           testID="quick-session"
         />

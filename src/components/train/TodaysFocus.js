@@ -2,8 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Card, Icon, space, Text, typeScale } from '../../design-system';
 import { findCue } from '../../domain/cues';
-import useOpenSetup from '../../hooks/session/useOpenSetup';
-import useTodaysFocus from '../../hooks/train/useTodaysFocus';
+import { useTodaysFocus } from '../../hooks/focus';
+import { useOpenSetup } from '../../hooks/session';
 
 const LINES = 2;
 const MAX_SCALE = 1.3;

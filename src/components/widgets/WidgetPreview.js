@@ -1,5 +1,5 @@
 import { Field, Text } from '../../design-system';
-import useWidgetEntry from '../../hooks/widgets/useWidgetEntry';
+import { useWidgetEntry } from '../../hooks/widgets';
 import Loaded from '../app/Loaded';
 import WidgetTile from './WidgetTile';
 

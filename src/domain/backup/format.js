@@ -2,7 +2,7 @@ import { countOf, formatCount } from '../counts';
 import Refusal from '../Refusal';
 
 export const BACKUP_APP = 'disc-golf-training-tracker';
-export const BACKUP_VERSION = 1;
+export const BACKUP_VERSION = 2;
 
 const MEGABYTE = 1024 * 1024;
 const MAX_BACKUP_MB = 50;

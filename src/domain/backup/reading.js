@@ -7,13 +7,14 @@ import { drillSchema } from '../schemas/drill';
 import { time } from '../schemas/fields';
 import { focusItemSchema } from '../schemas/focusItem';
 import { goalSchema } from '../schemas/goal';
-import { sessionSchema } from '../schemas/session';
 import { settingsSchema } from '../schemas/settings';
 import { isUnfinished } from '../sessionRules';
+import { fileSessionSchema } from './fileSessions';
 import { BACKUP_APP, BACKUP_VERSION, excessOf, LISTS, UnrecognisedFile } from './format';
+import { upgradeRecord } from './upgrading';
 
 const RECORD_SCHEMAS = {
-  sessions: sessionSchema,
+  sessions: fileSessionSchema,
   drills: drillSchema.refine(
     ({ id }) => !builtInDrills.some((drill) => drill.id === id),
     { path: ['id'], message: 'Belongs to a built-in drill' },
@@ -24,14 +25,14 @@ const RECORD_SCHEMAS = {
 };
 
 const outlineSchema = z.object({
-  schemaVersion: z.literal(BACKUP_VERSION),
+  schemaVersion: z.int().min(1),
   exportedAt: time,
   settings: settingsSchema,
   ...Object.fromEntries(Object.keys(LISTS).map((list) => [list, z.array(z.unknown())])),
 });
 
 const TYPE_WORDS = {
-  string: 'text', number: 'a number', boolean: 'true or false', array: 'a list', tuple: 'a list', object: 'a record',
+  string: 'text', number: 'a number', int: 'a whole number', boolean: 'true or false', array: 'a list', object: 'a record',
 };
 
 /** Words the faults for which a schema has no message of its own. */
@@ -83,8 +84,9 @@ export function readOutline(text) {
   return data;
 }
 
-/** The record at `index` of a list, as the app stores it. */
-export function readRecord(list, index, record) {
+/** The record at `index` of one of a file's lists, checked and in the current version's form. */
+export function readRecord(file, list, index) {
+  const record = upgradeRecord(file.schemaVersion, list, file[list][index]);
   const { data, error } = RECORD_SCHEMAS[list].safeParse(record, WORDING);
   if (error) throw faultOf(error, placeOf(list, index));
   return data;

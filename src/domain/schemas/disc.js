@@ -1,6 +1,6 @@
 import * as z from 'zod';
 import { parseWhole } from '../typedNumbers';
-import { id, name, nullable, text, wholeNumber } from './fields';
+import { id, name, nullable, text, time, wholeNumber } from './fields';
 
 const DISC_LIMITS = { name: 30, minWeight: 100, maxWeight: 200, notes: 500 };
 
@@ -12,6 +12,7 @@ export const discSchema = z.object({
   favourite: z.boolean(),
   notes: text(DISC_LIMITS.notes),
   archived: z.boolean(),
+  updatedAt: nullable(time),
 });
 
 /** A disc as its editor holds it, with the weight as it was typed. */

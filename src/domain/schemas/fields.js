@@ -32,11 +32,19 @@ export function wholeNumber(min, max) {
 /** A field that may be null or left out. */
 export const nullable = (schema) => schema.nullable().default(null);
 
-// West of Greenwich, a phone whose clock has been reset is in 1969.
-const inRange = [(value) => value >= '1969' && value < '2200', 'Must be between the years 1969 and 2199'];
+// West of Greenwich, a phone whose clock has been reset is in 1969. The last year leaves room to count days on from.
+const [FIRST_YEAR, LAST_YEAR] = [1969, 9998];
+const [FIRST_MS, END_MS] = [Date.UTC(FIRST_YEAR), Date.UTC(LAST_YEAR + 1)];
 
-/** Room for an offset and nanoseconds. */
-export const MAX_TIME_LENGTH = 35;
+export const isInRange = (ms) => ms >= FIRST_MS && ms < END_MS;
+
+const inRange = [
+  (value) => value >= String(FIRST_YEAR) && value < String(LAST_YEAR + 1),
+  `Must be between the years ${FIRST_YEAR} and ${LAST_YEAR}`,
+];
+
+// Room for an offset and nanoseconds.
+const MAX_TIME_LENGTH = 35;
 
 export const id = z.string().min(1).max(255).refine(...storable);
 export const day = z.iso.date().refine(...inRange);

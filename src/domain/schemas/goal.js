@@ -1,7 +1,7 @@
 import * as z from 'zod';
 import { ANY_AND_EACH_TYPE } from '../throwTypes';
 import { parseDecimal, parseWhole } from '../typedNumbers';
-import { day, id, wholeNumber } from './fields';
+import { day, id, nullable, time, wholeNumber } from './fields';
 
 const PERCENT = 'Enter a percentage above 0, up to 100';
 
@@ -12,6 +12,9 @@ const goalOfKind = (kind, target) => z.object({
   target,
   startDate: day,
   endDate: day,
+  /** When it was set or last changed, with the offset of that place. Null for a goal from version 1. */
+  setAt: nullable(time),
+  updatedAt: nullable(time),
 });
 
 /** A goal as it is stored. Its status is derived from the saved sessions. */

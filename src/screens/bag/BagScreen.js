@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import CollectionPage from '../../components/app/CollectionPage';
 import DiscItem from '../../components/bag/DiscItem';
-import useBag from '../../hooks/bag/useBag';
+import { useBag } from '../../hooks/bag';
 
 const EMPTY = {
   icon: 'bag-outline',

@@ -4,7 +4,7 @@ import DeletableEditorPage from '../../components/app/DeletableEditorPage';
 import DiscMark from '../../components/bag/DiscMark';
 import FavouriteToggle from '../../components/bag/FavouriteToggle';
 import { colourName } from '../../domain/discColours';
-import useDiscEditor from '../../hooks/bag/useDiscEditor';
+import { useDiscEditor } from '../../hooks/bag';
 
 const swatchOf = (colour) => ({
   value: colour, label: colourName(colour) ?? 'Imported', leading: <DiscMark colour={colour} />,

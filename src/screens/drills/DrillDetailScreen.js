@@ -3,8 +3,8 @@ import Loaded from '../../components/app/Loaded';
 import Page from '../../components/app/Page';
 import DrillOverview from '../../components/drills/DrillOverview';
 import { AskingButton, Button } from '../../design-system';
-import useDrillDetail from '../../hooks/drills/useDrillDetail';
-import useOpenSetup from '../../hooks/session/useOpenSetup';
+import { useDrillDetail } from '../../hooks/drills';
+import { useOpenSetup } from '../../hooks/session';
 
 const DELETE_QUESTION = {
   title: 'Delete this drill?',

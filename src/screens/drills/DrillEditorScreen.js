@@ -5,7 +5,7 @@ import { THROW_TYPE_OPTIONS } from '../../components/session/ThrowTypeChoices';
 import { Text } from '../../design-system';
 import { BLANK_DRILL } from '../../domain/drills';
 import { DRILL_LIMITS } from '../../domain/schemas/drill';
-import useDrillEditor from '../../hooks/drills/useDrillEditor';
+import { useDrillEditor } from '../../hooks/drills';
 
 export default function DrillEditorScreen() {
   const drill = useRoute().params?.drill ?? BLANK_DRILL;

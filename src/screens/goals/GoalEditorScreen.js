@@ -7,7 +7,7 @@ import { formatDay } from '../../domain/days';
 import { MIN_THROWS_FOR_ACCURACY } from '../../domain/goalProgress';
 import { GOAL_KIND_LABELS } from '../../domain/goals';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
-import useGoalEditor from '../../hooks/goals/useGoalEditor';
+import { useGoalEditor } from '../../hooks/goals';
 
 const KINDS = optionsOf(GOAL_KIND_LABELS);
 const THROWS = optionsOf(THROW_TYPE_LABELS);

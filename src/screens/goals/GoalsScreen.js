@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import CollectionPage from '../../components/app/CollectionPage';
 import GoalItem from '../../components/goals/GoalItem';
-import useGoals from '../../hooks/goals/useGoals';
+import { useGoals } from '../../hooks/goals';
 
 const EMPTY = {
   icon: 'flag-outline',

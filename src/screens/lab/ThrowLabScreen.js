@@ -8,7 +8,7 @@ import ThrowTypeChoices from '../../components/session/ThrowTypeChoices';
 import { Text } from '../../design-system';
 import { cuesFor } from '../../domain/cues';
 import { DEFAULT_THROW_TYPE } from '../../domain/throwTypes';
-import useMarkedCue from '../../hooks/lab/useMarkedCue';
+import { useMarkedCue } from '../../hooks/focus';
 
 const styles = StyleSheet.create({ anchor: { marginTop: -PAGE_CONTENT.gap } });
 

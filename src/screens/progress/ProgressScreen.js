@@ -8,11 +8,7 @@ import PeriodReport from '../../components/progress/PeriodReport';
 import PersonalBests from '../../components/progress/PersonalBests';
 import { Button, optionsOf, Section, Segments, space } from '../../design-system';
 import { PERIOD_LABELS } from '../../domain/periods';
-import useBests from '../../hooks/progress/useBests';
-import useDayStreaks from '../../hooks/progress/useDayStreaks';
-import useHistory from '../../hooks/progress/useHistory';
-import useHistoryJump from '../../hooks/progress/useHistoryJump';
-import usePeriod from '../../hooks/progress/usePeriod';
+import { useBests, useDayStreaks, useHistory, useHistoryJump, usePeriod } from '../../hooks/progress';
 import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
 
 const PERIODS = optionsOf(PERIOD_LABELS);

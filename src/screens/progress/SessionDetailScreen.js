@@ -8,7 +8,7 @@ import discardQuestion from '../../components/session/discardQuestion';
 import SessionResult from '../../components/session/SessionResult';
 import TypeBreakdown from '../../components/session/TypeBreakdown';
 import { AskingButton, Section, space, Text } from '../../design-system';
-import useSessionDetail from '../../hooks/progress/useSessionDetail';
+import { useSessionDetail } from '../../hooks/savedSessions';
 
 const styles = StyleSheet.create({
   content: { ...PAGE_CONTENT, gap: 0 },
@@ -17,11 +17,11 @@ const styles = StyleSheet.create({
 
 const keyOf = (attempt, position) => String(position);
 
-const listOf = ({ session, title, disc, tallies, throws }) => (
+const listOf = ({ session, title, disc, tallies }) => (
   <FlatList
-    data={throws}
+    data={session.entries}
     keyExtractor={keyOf}
-    renderItem={({ item, index }) => <AttemptLine number={index + 1} attempt={item} startedAt={session.startedAt} />}
+    renderItem={({ item, index }) => <AttemptLine number={index + 1} entry={item} startedAt={session.startedAt} />}
     contentContainerStyle={styles.content}
     ListHeaderComponentStyle={styles.header}
     ListHeaderComponent={(

@@ -1,7 +1,7 @@
 import { BoundText } from '../../components/app/BoundFields';
 import EditorPage from '../../components/app/EditorPage';
 import WindFields from '../../components/wind/WindFields';
-import useSessionEditor from '../../hooks/progress/useSessionEditor';
+import { useSessionEditor } from '../../hooks/savedSessions';
 
 export default function SessionEditorScreen() {
   const editor = useSessionEditor();

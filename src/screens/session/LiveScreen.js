@@ -10,9 +10,8 @@ import Trail from '../../components/session/live/Trail';
 import UndoButton from '../../components/session/live/UndoButton';
 import { space, Text, themedStyles } from '../../design-system';
 import { CONTROL_HEIGHT, EDGE, liveLayout, PAD_REACH } from '../../domain/liveLayout';
-import useLiveScreen from '../../hooks/session/useLiveScreen';
-import useSessionValue from '../../hooks/session/useSessionValue';
-import useThrowControls from '../../hooks/session/useThrowControls';
+import { useLiveScreen, useThrowControls } from '../../hooks/liveSession';
+import { useSessionValue } from '../../hooks/session';
 
 const useStyles = themedStyles((palette) => ({
   // A browser that took a resting finger for a scroll or a selection would cancel every other touch.

@@ -6,7 +6,7 @@ import SessionResult from '../../components/session/SessionResult';
 import TypeBreakdown from '../../components/session/TypeBreakdown';
 import WindFields from '../../components/wind/WindFields';
 import { AskingButton, Button, Card, Row, space, TextField } from '../../design-system';
-import useSummary from '../../hooks/session/useSummary';
+import { useSummary } from '../../hooks/summary';
 
 const styles = StyleSheet.create({ half: { flex: 1, paddingHorizontal: space.sm } });
 

@@ -7,7 +7,7 @@ import Preferences from '../../components/settings/Preferences';
 import WorkMeter from '../../components/settings/WorkMeter';
 import WidgetPreview from '../../components/widgets/WidgetPreview';
 import { Section } from '../../design-system';
-import useDataTasks from '../../hooks/settings/useDataTasks';
+import { useDataTasks } from '../../hooks/backup';
 
 export default function SettingsScreen() {
   const { question, work, outcome, dismiss, ...tasks } = useDataTasks();

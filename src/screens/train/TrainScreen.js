@@ -6,8 +6,8 @@ import DrillItem from '../../components/drills/DrillItem';
 import StartActions from '../../components/train/StartActions';
 import TodaysFocus from '../../components/train/TodaysFocus';
 import { Button, Icon, ListItem, Section } from '../../design-system';
-import useDrillList from '../../hooks/drills/useDrillList';
-import useTopAfterSession from '../../hooks/train/useTopAfterSession';
+import { useDrillList } from '../../hooks/drills';
+import { useTopAfterSession } from '../../hooks/session';
 
 // Custom drills start below the fold, so launch draws only the first few.
 const FIRST_ROWS = 4;

@@ -1,3 +1,4 @@
+import { sessionToFile } from '../../domain/backup/fileSessions';
 import { BACKUP_APP, BACKUP_VERSION, backupName } from '../../domain/backup/format';
 import { dayAt } from '../../domain/stamps';
 import { writeOutgoingFile } from '../../platform/files';
@@ -13,27 +14,34 @@ async function readGoalsWithStatus(db, today) {
   return (await goalTable.all(db)).map((goal) => ({ ...goal, status: statuses.get(goal.id) }));
 }
 
-async function readAllButSessions(db, now) {
-  return {
-    app: BACKUP_APP,
-    schemaVersion: BACKUP_VERSION,
-    exportedAt: now.toISOString(),
-    settings: await readSettings(db),
+// Each record has a line of its own.
+const linesOf = (records) => records.map((record) => `\n${JSON.stringify(record)}`).join(',');
+
+/** The file's text up to its first session. */
+async function readHead(db, now) {
+  const facts = {
+    app: BACKUP_APP, schemaVersion: BACKUP_VERSION, exportedAt: now.toISOString(), settings: await readSettings(db),
+  };
+  const lists = {
     drills: await drillTable.all(db),
     discs: await discTable.all(db),
     goals: await readGoalsWithStatus(db, dayAt(now)),
     focusItems: await focusTable.all(db),
   };
+  return [
+    JSON.stringify(facts).slice(0, -1),
+    ...Object.entries(lists).map(([list, records]) => `"${list}":[${linesOf(records)}]`),
+    '"sessions":[',
+  ].join(',\n');
 }
 
 /** Writes the JSON a page of sessions at a time, so that years of throws are never in memory at once. */
 async function writeBackup(db, now, append, onProgress) {
   const inventory = await readInventory(db);
-  const head = JSON.stringify(await readAllButSessions(db, now));
-  await append(`${head.slice(0, -1)},"sessions":[`);
+  await append(await readHead(db, now));
   let written = 0;
   for (let page = await readSessionsAfter(db); page.length > 0; page = await readSessionsAfter(db, page.at(-1))) {
-    await append(`${written > 0 ? ',' : ''}${JSON.stringify(page).slice(1, -1)}`);
+    await append(`${written > 0 ? ',' : ''}${linesOf(page.map(sessionToFile))}`);
     written += page.length;
     onProgress(written / Math.max(inventory.sessions, written));
   }
@@ -48,7 +56,7 @@ export async function prepareExport({ database }, onProgress) {
   let inventory;
   const file = await writeOutgoingFile(name, async (append) => {
     // One turn on the database, so that no write lands between two pages.
-    inventory = await database.read((db) => writeBackup(db, now, append, onProgress));
+    inventory = await database.exclusive((db) => writeBackup(db, now, append, onProgress));
   });
   return { ...file, name, inventory };
 }

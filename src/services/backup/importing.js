@@ -1,13 +1,13 @@
 // Replace and Merge are each one transaction, and give a count of records for each verdict.
+import { sessionFromFile } from '../../domain/backup/fileSessions';
 import { countRecords, LISTS } from '../../domain/backup/format';
 import { NO_VERDICTS, verdictOn } from '../../domain/backup/merging';
 import Refusal from '../../domain/Refusal';
 import { isUnfinished } from '../../domain/sessionRules';
 import { deleteEverything, LIST_TABLES } from '../../storage/everything';
-import { findUnfinishedSession } from '../../storage/sessions';
 import { writeSettings } from '../../storage/settings';
 import {
-  deleteSessionsById, insertWholeSessions, readSessionsById, SESSIONS_PER_PAGE,
+  findUnfinishedSession, putWholeSessions, readSessionsById, SESSIONS_PER_PAGE,
 } from '../../storage/wholeSessions';
 
 const idsOf = (records) => records.map(({ id }) => id);
@@ -15,26 +15,26 @@ const idsOf = (records) => records.map(({ id }) => id);
 async function inPages(sessions, onProgress, work) {
   for (let from = 0; from < sessions.length; from += SESSIONS_PER_PAGE) {
     onProgress(from / sessions.length);
-    await work(sessions.slice(from, from + SESSIONS_PER_PAGE));
+    await work(sessions.slice(from, from + SESSIONS_PER_PAGE).map(sessionFromFile));
   }
 }
 
-export const replaceWith = ({ session }, backup, onProgress) => session.rewrite(async (db) => {
+export const replaceWith = ({ write }, backup, onProgress) => write(async (db) => {
   await deleteEverything(db);
   await writeSettings(db, backup.settings);
   for (const [list, table] of Object.entries(LIST_TABLES)) await table.insert(db, backup[list]);
-  await inPages(backup.sessions, onProgress, (page) => insertWholeSessions(db, page));
+  await inPages(backup.sessions, onProgress, (page) => putWholeSessions(db, page));
   return { ...NO_VERDICTS, added: countRecords(backup) };
 });
 
 /** Sorts the file's records into those to add and those to update, and counts every verdict. */
 function createJudge() {
   const verdicts = { ...NO_VERDICTS };
-  function judge(list, filed, stored) {
+  function judge(list, incoming, stored) {
     const { key } = LISTS[list];
     const copies = new Map(stored.map((record) => [record[key], record]));
     const sorted = { added: [], updated: [] };
-    for (const record of filed) {
+    for (const record of incoming) {
       const verdict = verdictOn(list, record, copies.get(record[key]));
       verdicts[verdict] += 1;
       sorted[verdict]?.push(record);
@@ -46,10 +46,10 @@ function createJudge() {
 
 async function refuseSecondUnfinished(db, sessions) {
   const current = await findUnfinishedSession(db);
-  const filed = sessions.find(isUnfinished);
+  const incoming = sessions.find(isUnfinished);
   // A file that holds the current session either finishes it or has no other unfinished one.
-  if (!current || !filed || sessions.some(({ id }) => id === current.id)) return;
-  const [savedHere] = await readSessionsById(db, [filed.id]);
+  if (!current || !incoming || sessions.some(({ id }) => id === current.id)) return;
+  const [savedHere] = await readSessionsById(db, [incoming.id]);
   if (!savedHere) {
     throw new Refusal(
       'The file holds an unfinished session, and so does this device. Finish your current session first, then merge again.',
@@ -57,7 +57,7 @@ async function refuseSecondUnfinished(db, sessions) {
   }
 }
 
-export const mergeWith = ({ session }, backup, onProgress) => session.rewrite(async (db) => {
+export const mergeWith = ({ write }, backup, onProgress) => write(async (db) => {
   await refuseSecondUnfinished(db, backup.sessions);
   const { judge, verdicts } = createJudge();
 
@@ -71,11 +71,7 @@ export const mergeWith = ({ session }, backup, onProgress) => session.rewrite(as
   const sessions = [...backup.sessions.filter((one) => !isUnfinished(one)), ...backup.sessions.filter(isUnfinished)];
   await inPages(sessions, onProgress, async (page) => {
     const { added, updated } = judge('sessions', page, await readSessionsById(db, idsOf(page)));
-    const winners = [...added, ...updated];
-    if (winners.length === 0) return;
-    // An added session may still have a discarded row under its id.
-    await deleteSessionsById(db, idsOf(winners));
-    await insertWholeSessions(db, winners);
+    await putWholeSessions(db, [...added, ...updated]);
   });
   return verdicts;
 });

@@ -15,7 +15,7 @@ export async function parseBackup(text, onProgress) {
     const records = backup[list];
     for (let index = 0; index < records.length; index += 1) {
       // In place, so that the unchecked copy can be freed.
-      records[index] = readRecord(list, index, records[index]);
+      records[index] = readRecord(backup, list, index);
       checked += 1;
       if (checked % RECORDS_PER_TURN === 0) {
         onProgress(checked / total);
@@ -30,5 +30,5 @@ export async function parseBackup(text, onProgress) {
 /** Reads a chosen file and changes nothing. Gives the `backup`, and what is `inFile` and `onDevice`. */
 export async function openBackup({ database }, file, onProgress) {
   const backup = await parseBackup(await file.read(checkSize), onProgress);
-  return { backup, inFile: inventoryOf(backup), onDevice: await database.read(readInventory) };
+  return { backup, inFile: inventoryOf(backup), onDevice: await database.exclusive(readInventory) };
 }

@@ -2,16 +2,19 @@ import { createLifecycle } from './lifecycle';
 import { createSessionState, readUnfinishedState } from './sessionState';
 import { createThrowing } from './throwing';
 
-/** Takes up the unfinished session, if there is one, and gives every action on it. */
+/** Takes up the unfinished session, if there is one. Gives every action on it as `session`, and `write`. */
 export async function openSessionService(database) {
   const state = createSessionState(database);
-  state.store.setState(await database.read(readUnfinishedState));
-  const { actions, rollOver } = createLifecycle(database, state);
+  state.store.setState(await database.exclusive(readUnfinishedState));
+  const { actions, moveToToday } = createLifecycle(database, state);
   return {
-    store: state.store,
-    /** Resolves once everything tapped so far has been written or refused. */
-    settled: () => state.enqueue(() => {}),
-    ...actions,
-    ...createThrowing(database, state, rollOver),
+    write: state.write,
+    session: {
+      store: state.store,
+      /** Resolves once everything tapped so far has been written or refused. */
+      settled: () => state.enqueue(() => {}),
+      ...actions,
+      ...createThrowing(database, state, moveToToday),
+    },
   };
 }

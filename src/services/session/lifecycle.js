@@ -1,36 +1,45 @@
 import Refusal from '../../domain/Refusal';
 import { noteSchema } from '../../domain/schemas/session';
-import { isLive, isStale, lastActivity, newSession, setupOf } from '../../domain/sessionRules';
-import { dayAt, stampOf } from '../../domain/stamps';
-import { EMPTY_LOG, throwsOf } from '../../domain/throwLog';
-import { deleteAttemptsFrom } from '../../storage/attempts';
-import { sessionTable, updateSession } from '../../storage/sessions';
+import {
+  hasReachedTarget, isLive, isStale, lastActivity, newSession, setupOf, timesInPresent,
+} from '../../domain/sessionRules';
+import { editStamp, stampOf } from '../../domain/stamps';
+import { EMPTY_LOG, entriesOf } from '../../domain/throwLog';
+import { CALM } from '../../domain/wind';
+import { takeSavedOrder } from '../../storage/deviceFacts';
+import { insertSessions, updateSession } from '../../storage/sessions';
 import { insertTotals } from '../../storage/totals';
 import { newId } from '../ids';
-import { readChoicesToRepeat } from '../setups';
-import { NO_SESSION, readState, readUnfinishedState } from './sessionState';
+import { readDrillAndDisc, readSessionLabels } from '../setups';
+import { NO_SESSION, readState } from './sessionState';
+
+const NO_THROWS = { hits: 0, attempts: 0 };
 
 const fieldsOf = (edits) => edits && { ...edits.wind, note: noteSchema.parse(edits.note) };
 
 async function writeStart(db, setup, now) {
   const state = await readState(db, newSession(newId(), setup, now), EMPTY_LOG);
-  await sessionTable.insert(db, [state.session]);
+  await insertSessions(db, [{ ...state.session, ...NO_THROWS }]);
   return state;
 }
 
 async function writeSave(db, { session, log }, edits) {
-  const endedAt = session.endedAt ?? lastActivity(session, log);
-  await updateSession(db, session.id, { ...fieldsOf(edits), status: 'saved', endedAt });
-  await insertTotals(db, [{ ...session, throws: throwsOf(log) }]);
+  const ended = { ...session, endedAt: session.endedAt ?? lastActivity(session, log) };
+  await updateSession(db, session.id, {
+    ...fieldsOf(edits),
+    endedAt: ended.endedAt,
+    ...timesInPresent(ended, log, new Date()),
+    status: 'saved',
+    updatedAt: editStamp(session),
+    savedOrder: await takeSavedOrder(db),
+  });
+  await insertTotals(db, [{ id: session.id, entries: entriesOf(log) }]);
 }
 
-async function writeDiscard(db, { session }) {
-  await deleteAttemptsFrom(db, session.id, 0);
-  await updateSession(db, session.id, { status: 'discarded', note: '' });
-}
+const writeDiscard = (db, { session }) => updateSession(db, session.id, { ...NO_THROWS, status: 'discarded', note: '' });
 
 /** Everything that happens to a session between its throws, from Start to Save or Discard. */
-export function createLifecycle(database, { store, enqueue, amend }) {
+export function createLifecycle(database, { store, enqueue, updateFields }) {
   let unwritten = null;
 
   const withSession = (job) => enqueue((state) => state.session && job(state));
@@ -40,65 +49,77 @@ export function createLifecycle(database, { store, enqueue, amend }) {
     store.setState(NO_SESSION);
   });
 
-  /** Saves a stale session and starts today's with the same setup. For use inside a job. */
-  async function rollOver(state, now, edits) {
+  async function saveAndStartAgain(state, now, edits) {
     const next = await database.transaction(async (db) => {
-      await (state.log.attempts > 0 ? writeSave(db, state, edits) : writeDiscard(db, state));
-      const choices = await readChoicesToRepeat(db, state.session, dayAt(now));
-      return writeStart(db, setupOf({ ...choices, throwType: state.throwType }), now);
+      await writeSave(db, state, edits);
+      return writeStart(db, setupOf({ ...await readDrillAndDisc(db, state.session), ...state.selection }), now);
     });
-    store.setState({ ...next, followsStale: state.log.attempts > 0 });
+    store.setState({ ...next, followsStale: true });
   }
 
-  /** Ends a stale session where it stopped, or starts it afresh if it has no throws. */
-  async function retire(state, now) {
+  /**
+   * Makes sure that a throw logged `now` counts for today. A stale session with throws is saved, and a
+   * new one started. One without throws, or one that starts in the future, moves. For use inside a job.
+   */
+  async function moveToToday(now, edits) {
+    const state = store.getState();
     const { session, log } = state;
-    if (log.attempts === 0) await rollOver(state, now);
-    else if (session.endedAt === null) await amend({ endedAt: lastActivity(session, log) });
+    const times = timesInPresent(session, log, now);
+    if (times) await updateFields(times);
+    if (!isStale(session, log, now)) return;
+    if (log.attempts > 0) {
+      await saveAndStartAgain(state, now, edits);
+    } else {
+      await updateFields({ ...fieldsOf(edits), ...CALM, startedAt: stampOf(now), endedAt: null, status: 'active' });
+      store.setState({ undone: [] });
+    }
   }
 
   const actions = {
     start: (setup) => enqueue(async ({ session }) => {
       if (session) throw new Refusal('Finish or discard your current session first.');
-      store.setState(await database.read((db) => writeStart(db, setup, new Date())));
+      store.setState(await database.exclusive((db) => writeStart(db, setup, new Date())));
     }),
 
-    pause: () => withSession(({ session }) => isLive(session) && amend({ status: 'paused' })),
+    pause: () => withSession(({ session }) => isLive(session) && updateFields({ status: 'paused' })),
 
-    /** Returns to the session. With `unpause`, a paused one goes live again. */
-    resume: ({ unpause }) => withSession(async (state) => {
+    /** Returns to the session. A stale one with throws ends where it stopped. `unpause` ends a pause. */
+    resume: ({ unpause }) => withSession(async ({ session, log }) => {
       const now = new Date();
-      const { session, log } = state;
-      if (isStale(session, log, now)) await retire(state, now);
-      else if (unpause && session.status === 'paused' && !session.endedAt) await amend({ status: 'active' });
+      if (isStale(session, log, now) && (log.attempts > 0 || session.endedAt)) {
+        if (!session.endedAt) await updateFields({ endedAt: lastActivity(session, log) });
+        return;
+      }
+      await moveToToday(now);
+      if (unpause && session.status === 'paused' && !session.endedAt) await updateFields({ status: 'active' });
     }),
 
-    passTarget: () => withSession(() => amend({ targetPrompted: true })),
+    passTarget: () => withSession(() => updateFields({ targetPrompted: true })),
 
     end: () => withSession(({ session, log }) => {
       const now = new Date();
-      return session.endedAt ?? amend({
+      return session.endedAt ?? updateFields({
         endedAt: isStale(session, log, now) ? lastActivity(session, log) : stampOf(now),
         // Ending answers the target prompt, so Keep throwing does not raise it again.
-        targetPrompted: session.targetPrompted || log.attempts >= (session.targetAttempts ?? Infinity),
+        targetPrompted: session.targetPrompted || hasReachedTarget(session, log),
       });
     }),
 
-    keepThrowing: (edits) => withSession((state) => {
-      const now = new Date();
-      return isStale(state.session, state.log, now)
-        ? rollOver(state, now, edits)
-        : amend({ ...fieldsOf(edits), status: 'active', endedAt: null });
+    keepThrowing: (edits) => withSession(async () => {
+      await moveToToday(new Date(), edits);
+      if (!isLive(store.getState().session)) await updateFields({ ...fieldsOf(edits), status: 'active', endedAt: null });
     }),
 
-    /** Keeps the note or the wind as edited so far, so that a kill on Summary loses neither. */
-    keepDraft(changes) {
-      // Keys typed during one write share the next.
+    /** Changes any of the note, the disc and the wind. Keys typed during one write share the next. */
+    update(changes) {
       unwritten = { ...unwritten, ...changes };
-      return enqueue(({ session }) => {
-        const draft = unwritten;
+      return enqueue(async ({ session }) => {
+        const fields = unwritten;
         unwritten = null;
-        return session && draft && amend(draft);
+        if (!session || !fields) return;
+        const labels = 'discId' in fields && await readSessionLabels(database, { ...session, ...fields });
+        await updateFields({ ...fields, updatedAt: editStamp(session) });
+        if (labels) store.setState(labels);
       });
     },
 
@@ -107,18 +128,9 @@ export function createLifecycle(database, { store, enqueue, amend }) {
 
     discard: () => finish(writeDiscard),
 
-    /**
-     * Runs a transaction that may replace or rename the unfinished session, such as an import or a
-     * change to its drill, and takes up whichever session it leaves.
-     */
-    rewrite: (work) => enqueue(async () => {
-      const [result, state] = await database.transaction(
-        async (db) => [await work(db), await readUnfinishedState(db)],
-      );
-      store.setState(state);
-      return result;
-    }),
+    /** Called once the thrower has been told that the stale session was saved. */
+    clearFollowsStale: () => store.setState({ followsStale: false }),
   };
 
-  return { actions, rollOver };
+  return { actions, moveToToday };
 }

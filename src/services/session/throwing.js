@@ -1,12 +1,14 @@
+import { withRemoved } from '../../domain/entries';
 import Refusal from '../../domain/Refusal';
-import { awaitsTargetAnswer, isLive, isStale, MAX_ATTEMPTS } from '../../domain/sessionRules';
-import { withThrow } from '../../domain/throwLog';
-import { deleteAttemptsFrom, insertAttempt } from '../../storage/attempts';
-import { storedThrowType } from './sessionState';
+import { hasReachedTarget, isLive, MAX_ATTEMPTS, nextOffset, selectionOf } from '../../domain/sessionRules';
+import { editStamp } from '../../domain/stamps';
+import { withEntry } from '../../domain/throwLog';
+import { appendEntry } from '../../storage/attempts';
+import { updateSession } from '../../storage/sessions';
 
-/** Hit, Miss, Undo and the throw type. None is debounced: each joins the queue at its tap. */
-export function createThrowing(database, { store, enqueue, amend }, rollOver) {
-  // Throws that were tapped but have not settled, and that no Undo has been aimed at.
+/** Throws, sets, Undo, Redo and the selection. None is debounced: each joins the queue at its tap, as one statement. */
+export function createThrowing(database, { store, enqueue, updateFields }, moveToToday) {
+  // Taps that add an entry, have not settled, and that no Undo has been aimed at.
   let unsettled = [];
 
   function setUnsettled(taps) {
@@ -17,60 +19,77 @@ export function createThrowing(database, { store, enqueue, amend }, rollOver) {
     if (waiting !== throwWaiting) store.setState({ throwWaiting: waiting });
   }
 
-  async function writeThrow(state, throwType, result, now) {
-    if (!isLive(state.session)) throw new Refusal('That throw was not saved: the session is not running.');
-    if (isStale(state.session, state.log, now)) await rollOver(state, now);
+  /** Queues a job that gives the new log, or null if it added nothing. */
+  function enqueueAddition(job) {
+    const tap = { written: false };
+    setUnsettled([...unsettled, tap]);
+    return enqueue(async (state) => {
+      try {
+        const log = await job(state);
+        tap.written = log !== null;
+        return log;
+      } finally {
+        setUnsettled(unsettled.filter((other) => other !== tap));
+      }
+    });
+  }
+
+  async function append(entry, undone) {
     const { session, log } = store.getState();
-    if (log.attempts >= MAX_ATTEMPTS) {
-      throw new Refusal(`That throw was not saved: a session holds ${MAX_ATTEMPTS} throws.`);
-    }
-    const attempt = [throwType, result, now.toISOString()];
-    await insertAttempt(database, session.id, log.attempts, attempt);
-    const next = withThrow(log, attempt);
-    store.setState({ log: next });
+    await appendEntry(database, session.id, log.attempts, entry);
+    const next = withEntry(log, entry);
+    store.setState({ log: next, undone });
     return next;
   }
 
   return {
-    /** Resolves with the log once the throw is on the disk. */
-    logThrow(result) {
-      const { throwType } = store.getState();
+    /** Logs a throw, or a set, with the selected type and distance. Resolves with the log once it is on the disk. */
+    logEntry({ hits, attempts }) {
+      const { throwType, distanceM } = store.getState().selection;
       const now = new Date();
-      const tap = { written: false };
-      setUnsettled([...unsettled, tap]);
-      return enqueue(async (state) => {
-        try {
-          const log = await writeThrow(state, throwType, result, now);
-          tap.written = true;
-          return log;
-        } finally {
-          setUnsettled(unsettled.filter((other) => other !== tap));
-        }
+      const refusal = (cause) => new Refusal(`That ${attempts > 1 ? 'set' : 'throw'} was not saved: ${cause}.`);
+      return enqueueAddition(async (state) => {
+        if (!isLive(state.session)) throw refusal('the session is not running');
+        await moveToToday(now);
+        const { session, log } = store.getState();
+        if (log.attempts + attempts > MAX_ATTEMPTS) throw refusal(`a session holds ${MAX_ATTEMPTS} throws`);
+        return append({ throwType, distanceM, hits, attempts, offsetMs: nextOffset(session, log, now) }, []);
       });
     },
 
-    /** Resolves with the entry that was removed, or null if there was nothing to remove. */
+    /** Resolves with the log as it was before, whose `entry` is the one removed, or null if there was none. */
     undo() {
       const aimedAt = unsettled.at(-1);
       setUnsettled(unsettled.slice(0, -1));
-      return enqueue(async ({ session, log }) => {
-        if (aimedAt?.written === false || log.attempts === 0) return null;
+      return enqueue(async ({ session, log, undone }) => {
+        if (aimedAt?.written === false || !log.entry) return null;
         if (!isLive(session)) throw new Refusal('Nothing was undone: the session is not running.');
-        // An Undo that takes the target prompt away answers it: it appears once per session.
-        if (awaitsTargetAnswer(session, log) && !awaitsTargetAnswer(session, log.before)) {
-          await amend({ targetPrompted: true });
-        }
-        await deleteAttemptsFrom(database, session.id, log.before.attempts);
-        store.setState({ log: log.before });
+        const changes = {
+          removedMs: withRemoved(session.removedMs, [log.entry]),
+          updatedAt: editStamp(session),
+          // The target prompt appears once in a session.
+          targetPrompted: session.targetPrompted || hasReachedTarget(session, log),
+        };
+        const { hits, attempts } = log.before;
+        await updateSession(database, session.id, { ...changes, hits, attempts });
+        store.setState({ session: { ...session, ...changes }, log: log.before, undone: [...undone, log.entry] });
         return log;
       });
     },
 
-    /** Applies to the very next tap. If it cannot be stored, the selection goes back. */
-    selectThrowType(throwType) {
-      store.setState({ throwType });
-      return enqueue((state) => state.session && amend({ throwType }).catch((error) => {
-        if (store.getState().throwType === throwType) store.setState({ throwType: storedThrowType(state) });
+    /** Puts back the entry that Undo removed last. Resolves with the log, or null if there was none. */
+    redo: () => enqueueAddition(async ({ session, undone }) => {
+      if (undone.length === 0) return null;
+      if (!isLive(session)) throw new Refusal('Nothing was put back: the session is not running.');
+      return append(undone.at(-1), undone.slice(0, -1));
+    }),
+
+    /** Changes any of `throwType`, `distanceM` and `setSize` for the very next tap. What cannot be stored goes back. */
+    select(changes) {
+      const selection = { ...store.getState().selection, ...changes };
+      store.setState({ selection });
+      return enqueue(({ session, log }) => session && updateFields(selection).catch((error) => {
+        if (store.getState().selection === selection) store.setState({ selection: selectionOf(session, log.entry) });
         throw error;
       }));
     },

@@ -3,8 +3,8 @@ import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
 import { Button, space } from '../../../design-system';
 import { CONTROL_HEIGHT } from '../../../domain/liveLayout';
-import useLiveActions from '../../../hooks/session/useLiveActions';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useLiveActions } from '../../../hooks/liveSession';
+import { useSessionValue } from '../../../hooks/session';
 
 const styles = StyleSheet.create({
   bar: { height: CONTROL_HEIGHT, flexDirection: 'row', alignItems: 'center', gap: space.xs },

@@ -4,8 +4,8 @@ import { Icon, radius, shieldSpot, space, Text, themedStyles } from '../../../de
 import { PAD_REACH } from '../../../domain/liveLayout';
 import { isLive, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import { RESULT_LABELS } from '../../../domain/throwTypes';
-import useLiveActions from '../../../hooks/session/useLiveActions';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useLiveActions } from '../../../hooks/liveSession';
+import { useSessionValue } from '../../../hooks/session';
 import RESULT_ICONS from '../resultIcons';
 import FingerButton from './FingerButton';
 import { sizeProp } from './layoutProps';

@@ -2,8 +2,8 @@ import { View } from 'react-native';
 import { Button, radius, space, Text, themedStyles } from '../../../design-system';
 import { CONTROL_HEIGHT, STRIP_HEIGHT } from '../../../domain/liveLayout';
 import { awaitsTargetAnswer, MAX_ATTEMPTS } from '../../../domain/sessionRules';
-import useLiveActions from '../../../hooks/session/useLiveActions';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useLiveActions } from '../../../hooks/liveSession';
+import { useSessionValue } from '../../../hooks/session';
 import TargetBar from './TargetBar';
 
 const WORDS = {

@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { StyleSheet } from 'react-native';
 import { equalDigits, Meter, Row, space, Text } from '../../../design-system';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useSessionValue } from '../../../hooks/session';
 
 const styles = StyleSheet.create({
   row: { height: 24, paddingHorizontal: space.xs },

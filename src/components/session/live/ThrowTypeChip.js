@@ -2,11 +2,11 @@ import PropTypes from 'prop-types';
 import { useState } from 'react';
 import { Button, Dialog, styleProp } from '../../../design-system';
 import { THROW_TYPE_LABELS } from '../../../domain/throwTypes';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useSessionValue } from '../../../hooks/session';
 import ThrowTypeChoices from '../ThrowTypeChoices';
 
 export default function ThrowTypeChip({ onSelect, style = null }) {
-  const throwType = useSessionValue((state) => state.throwType);
+  const throwType = useSessionValue((state) => state.selection.throwType);
   const [choosing, setChoosing] = useState(false);
   const close = () => setChoosing(false);
 

@@ -1,7 +1,8 @@
 import glyphs from '@react-native-vector-icons/ionicons/glyphmaps/Ionicons.json';
 import { StyleSheet } from 'react-native';
 import { space, Text } from '../../../design-system';
-import { latestEntries } from '../../../domain/throwLog';
+import { resultOf } from '../../../domain/entries';
+import { entriesOf } from '../../../domain/throwLog';
 import RESULT_ICONS from '../resultIcons';
 import LiveWords from './LiveWords';
 
@@ -21,7 +22,7 @@ const styles = StyleSheet.create({
 });
 
 const marksOf = (log) => String.fromCodePoint(
-  ...latestEntries(log, SHOWN).map(({ result }) => glyphs[RESULT_ICONS[result]]),
+  ...entriesOf(log, SHOWN).map((entry) => glyphs[RESULT_ICONS[resultOf(entry)]]),
 );
 
 /**

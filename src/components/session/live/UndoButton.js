@@ -1,12 +1,12 @@
 import PropTypes from 'prop-types';
 import { Icon, radius, space, styleProp, Text, themedStyles } from '../../../design-system';
+import { describeEntry } from '../../../domain/entries';
 import { isLive } from '../../../domain/sessionRules';
-import { RESULT_LABELS } from '../../../domain/throwTypes';
-import useSessionValue from '../../../hooks/session/useSessionValue';
+import { useSessionValue } from '../../../hooks/session';
 import FingerButton from './FingerButton';
 import LiveWords from './LiveWords';
 
-const titleOf = ({ result }) => (result ? `Undo ${RESULT_LABELS[result]}` : 'Undo');
+const titleOf = ({ entry }) => (entry ? `Undo ${describeEntry(entry)}` : 'Undo');
 const canUndo = ({ session, log, throwWaiting }) => isLive(session) && (log.attempts > 0 || throwWaiting);
 
 const useStyles = themedStyles((palette) => ({

@@ -1,6 +1,0 @@
-import { readBests } from '../../storage/statistics';
-import useStored from '../useStored';
-
-export default function useBests() {
-  return useStored('bests', readBests);
-}

@@ -1,0 +1,67 @@
+import { NavigationContainerRefContext, useFocusEffect, useNavigation, useScrollToTop } from '@react-navigation/native';
+import { useCallback, useContext, useEffect, useRef } from 'react';
+import { useStore } from 'zustand';
+import { useNotify } from '../context/notices';
+import { useServices } from '../context/services';
+import { useRequireNoSession } from '../context/sessionGate';
+import { setupOf } from '../domain/sessionRules';
+import { readChoicesToRepeat, readSetupOptions } from '../services/setups';
+import useAction from './useAction';
+import useStored from './useStored';
+import useToday from './useToday';
+
+/** One value of the unfinished session's state. The component renders only when that value changes. */
+export function useSessionValue(select) {
+  return useStore(useServices().session.store, select);
+}
+
+export const useSetupOptions = (drillId) => useStored('setup', readSetupOptions, [drillId]);
+
+export const useChoicesToRepeat = () => useStored('lastChoices', readChoicesToRepeat, [useToday()]);
+
+/** Gives a function that opens Session Setup, for a drill or else a quick session, once no session is unfinished. */
+export function useOpenSetup(drillId = null) {
+  const navigation = useNavigation();
+  const requireNoSession = useRequireNoSession();
+  return () => requireNoSession(() => navigation.navigate('Setup', { drillId }));
+}
+
+/** Leaves `screen` alone above the tabs, with Train beneath it for Back to return to. */
+const overTrain = (state, screen) => ({
+  ...state,
+  index: 1,
+  routes: [{ ...state.routes[0], params: { screen: 'Train' } }, { name: screen }],
+});
+
+/** The ways into the session's screens: `start(choices)` and `resume({ unpause })`. */
+export function useSessionFlow() {
+  const root = useContext(NavigationContainerRefContext);
+  const { session } = useServices();
+  const notify = useNotify();
+
+  function show() {
+    // An earlier toast would cover Pause and End.
+    notify(null);
+    const screen = session.store.getState().session.endedAt ? 'Summary' : 'Live';
+    if (root.getCurrentRoute().name !== screen) root.resetRoot(overTrain(root.getRootState(), screen));
+  }
+
+  return {
+    start: useAction((choices) => session.start(setupOf(choices)).then(show), 'The session was not started.'),
+    resume: useAction((how) => session.resume(how).then(show), 'The session was not resumed.'),
+  };
+}
+
+/** Gives a ref for Train's list, which is back at its top, with Resume or Repeat in sight, after a session. */
+export function useTopAfterSession() {
+  const list = useRef(null);
+  const sessionId = useSessionValue((state) => state.session?.id);
+  const due = useRef(false);
+  useEffect(() => { due.current = true; }, [sessionId]);
+  useFocusEffect(useCallback(() => {
+    if (due.current) list.current.scrollToOffset({ offset: 0, animated: false });
+    due.current = false;
+  }, []));
+  useScrollToTop(list);
+  return list;
+}

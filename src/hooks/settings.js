@@ -1,0 +1,23 @@
+import { useQuery } from '@tanstack/react-query';
+import { useServices } from '../context/services';
+import { changeSetting, readSettings } from '../services/settings';
+import useReportFailure from './useReportFailure';
+
+/** The stored settings. They are read at launch, so they are never loading. */
+export function useSettings() {
+  const { database, settingsAtLaunch } = useServices();
+  return useQuery({
+    queryKey: ['settings'],
+    queryFn: () => readSettings(database),
+    initialData: settingsAtLaunch,
+    gcTime: Infinity,
+  }).data;
+}
+
+/** Gives `change(setting, value)`. Every tap is written, in order, so the last one stands. */
+export function useChangeSetting() {
+  const services = useServices();
+  const report = useReportFailure();
+  return (setting, value) => changeSetting(services, setting, value)
+    .catch((error) => report(error, 'The setting was not saved.'));
+}

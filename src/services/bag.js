@@ -1,0 +1,24 @@
+import { editStamp } from '../domain/stamps';
+import { readCountsByDisc, readDiscsInBag } from '../storage/discs';
+import { discTable } from '../storage/tables';
+
+const NOT_THROWN = { hits: 0, attempts: 0 };
+
+const byName = new Intl.Collator(undefined, { numeric: true });
+
+/** The discs in the Bag: favourites first, and then by name. */
+export const readBag = async (db) => (await readDiscsInBag(db))
+  .sort((a, b) => b.favourite - a.favourite || byName.compare(a.name, b.name));
+
+/** The discs in the Bag, each as `{ disc, counts }` with the hits and attempts of its saved sessions. */
+export async function readBagWithCounts(db) {
+  const thrown = await readCountsByDisc(db);
+  return (await readBag(db)).map((disc) => ({ disc, counts: thrown.get(disc.id) ?? NOT_THROWN }));
+}
+
+export const saveDisc = ({ write }, disc) => write(
+  (db) => discTable.put(db, { ...disc, updatedAt: editStamp(disc) }),
+);
+
+/** The record stays, for the sessions that name it. */
+export const removeDisc = (services, disc) => saveDisc(services, { ...disc, archived: true });
