@@ -26,7 +26,7 @@ test.each([
   ['America/Santiago', '2026-09', ['05', '06', '07', '08']],
   ['Australia/Lord_Howe', '2026-10', ['03', '04', '05', '06']],
   ['Pacific/Auckland', '2026-04', ['04', '05', '06', '07']],
-])('Field case 1: a streak runs on as the clocks change in %s', async (zone, month, days) => {
+])('a streak runs on as the clocks change in %s', async (zone, month, days) => {
   setZone(zone);
   await sessionsAt(...days.map((day) => `${month}-${day}T18:00`));
   const app = await openProgress();
@@ -36,7 +36,7 @@ test.each([
 describe.each(ZONES)('in %s', (zone) => {
   beforeEach(() => setZone(zone));
 
-  test('Field case 2: sessions thrown in Los Angeles keep their days and times', async () => {
+  test('sessions thrown in Los Angeles keep their days and times', async () => {
     setZone('America/Los_Angeles');
     await sessionsAt('2026-06-01T21:00', '2026-06-02T09:00', '2026-06-03T21:00');
     setZone(zone);
@@ -48,7 +48,7 @@ describe.each(ZONES)('in %s', (zone) => {
     ]);
   });
 
-  test('Field case 3: a session that runs past midnight belongs to the day it began', async () => {
+  test('a session that runs past midnight belongs to the day it began', async () => {
     setNow('2026-03-01T23:58');
     const app = openApp();
     await app.startQuick();

@@ -28,7 +28,7 @@ beforeEach(() => {
 
 runScenarios(widgetScenarios(seeHomeScreen));
 
-test('Field case 4: the week start, in the widget', async () => {
+test('the widget’s week follows the week start', async () => {
   await seedSaved(SUNDAY, { at: '2026-01-05T09:00', throws: score(20, 20) });
   const app = openApp();
   await seeHomeScreen(app, [INVITATION, '100.0%', '20', '2']);
@@ -38,7 +38,7 @@ test('Field case 4: the week start, in the widget', async () => {
   await seePreview(app, [INVITATION, '90.0%', '30', '2']);
 });
 
-test('Field case 5: a stale widget', async () => {
+test('the widget keeps up with the days while the app stays closed', async () => {
   setNow(SUNDAY.at);
   const app = openApp();
   await app.logSession(SUNDAY.throws);

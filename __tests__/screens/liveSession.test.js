@@ -30,7 +30,7 @@ function swipeBack() {
 
 const seeAwake = (awake) => eventually(() => expect(display.awake).toBe(awake));
 
-test('Field case 7: a stray back swipe leaves the session paused and resumable', async () => {
+test('a stray back swipe leaves the session paused and resumable', async () => {
   const app = await resumed({ throws: 'HMHM' });
   sqlite.delayMs = 50;
   await app.tap('hit');
@@ -41,7 +41,7 @@ test('Field case 7: a stray back swipe leaves the session paused and resumable',
   await app.see('live-count', '4/6');
 });
 
-test('Field case 9: slow storage and impatient thumbs make one session of 20', async () => {
+test('slow storage and impatient thumbs make one session of 20', async () => {
   const app = openApp();
   await app.tap('quick-session');
   await app.see('setup-start');
@@ -58,7 +58,7 @@ test('Field case 9: slow storage and impatient thumbs make one session of 20', a
   expectWhole();
 });
 
-test('Field case 10: the screen is awake while live, and only then', async () => {
+test('the screen is awake while live, and only then', async () => {
   const app = await resumed({ throws: 'H' });
   await seeAwake(true);
   display.awake = false;

@@ -23,7 +23,7 @@ async function openProgress(backup) {
 
 const isChosen = (id) => screen.getByTestId(id).props.accessibilityState.checked;
 
-test.each(ZONES)('Field case 4: the week starts on the chosen day in Progress and its charts, in %s', async (zone) => {
+test.each(ZONES)('the week starts on the chosen day in Progress and its charts, in %s', async (zone) => {
   setZone(zone);
   await seedSaved({ at: '2026-01-04T18:00', throws: score(5, 10) }, { at: '2026-01-05T18:00', throws: score(15, 20) });
   const app = await openProgress();

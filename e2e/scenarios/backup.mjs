@@ -47,7 +47,7 @@ export default ({ openSettings, offerFile, importBackup, exportBackup, exportFil
     assertSameData(await exportBackup(app), JSON.parse(text));
   },
 
-  'Field case 12: a bad backup does not poison the next': async (app) => {
+  'a bad backup does not poison the next': async (app) => {
     await app.logSession('HHM');
     const before = await exportBackup(app);
     const good = JSON.stringify(aFullBackup());

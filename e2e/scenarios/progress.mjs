@@ -29,7 +29,7 @@ export default {
     await app.seeNo('wind-row-light');
   },
 
-  'Field case 15: a record does not outlive its session': async (app) => {
+  'a record does not outlive its session': async (app) => {
     await app.logSession(score(15, 20));
     await app.logSession(score(20, 20));
     await app.see('best-accuracy', '100.0%');

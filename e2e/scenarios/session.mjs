@@ -121,7 +121,7 @@ export default {
     await app.see('live-count', '0/0');
   },
 
-  'Field case 6: a second crash, live, paused and on Summary': async (app) => {
+  'a session survives a second crash, live, paused and on Summary': async (app) => {
     await app.startQuick();
     await app.throws(SEVEN_OF_TEN);
     await app.see('live-count', '7/10');
@@ -145,7 +145,7 @@ export default {
     await app.see('session-accuracy', '70.0%');
   },
 
-  'Field case 8: a mis-tapped End': async (app) => {
+  'a mis-tapped End loses nothing': async (app) => {
     await app.startQuick();
     await app.throws('HHHHHHMMM');
     await app.tapEach('end', 'summary-keep-throwing', 'hit');
@@ -153,7 +153,7 @@ export default {
     await app.seeAll('history-row', [/70\.0%7\/10/]);
   },
 
-  'Field case 11: either decimal mark': async (app) => {
+  'a wind speed takes either decimal mark': async (app) => {
     for (const typed of ['4,9', '4.9']) {
       await app.tapEach('tab-train', 'quick-session', 'wind-level-strong');
       await app.type('wind-speed', typed);
