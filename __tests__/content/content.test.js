@@ -22,6 +22,7 @@ test('built-in drills keep the ids that saved sessions and backups know them by'
     ['built-in-quick-release', 'Quick Release'],
     ['built-in-soft-reset', 'Soft Reset'],
     ['built-in-hammer-drop', 'Hammer Drop'],
+    ['built-in-putting-ladder', 'Putting Ladder'],
   ]));
 });
 

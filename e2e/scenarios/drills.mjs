@@ -3,6 +3,7 @@ import { addDrill, runDrill } from '../support/records.mjs';
 const BUILT_IN = [
   /^Backhand Basics/, /^First Flick/, /^Around the Mark/, /^Huck LadderHuck · 20 throws/,
   /^Wind ControlBackhand, Flick · 24 throws/, /^Quick Release/, /^Soft Reset/, /^Hammer Drop/,
+  /^Putting LadderPutt · 40 throws/,
 ];
 
 const lines = (count) => Array.from({ length: count }, (unused, n) => `Step number ${n + 1}`);

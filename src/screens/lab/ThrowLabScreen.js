@@ -43,7 +43,7 @@ export default function ThrowLabScreen() {
         </Loaded>
         <Text variant="caption" tone="quiet">
           Cues suit either hand. The nose is the front of the disc, and the outer edge is the side furthest
-          from you. The mark is the defender who guards the thrower.
+          from you. The mark is the defender who guards the thrower. A putt is a short throw into a disc golf basket.
         </Text>
       </ScrollView>
     </Page>
