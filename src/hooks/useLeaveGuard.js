@@ -1,5 +1,6 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useRef, useState } from 'react';
+import { isModalOpen } from '../platform/openModals';
 
 /**
  * Holds an editor open while it has unsaved changes. `question` is the props for `LeaveQuestion`.
@@ -12,7 +13,8 @@ export default function useLeaveGuard(unsaved) {
 
   usePreventRemove(unsaved, ({ data }) => {
     if (released.current) navigation.dispatch(data.action);
-    else setHeld(data.action);
+    // A widget can be tapped while a picker or another question is up. That one is answered first.
+    else if (!isModalOpen()) setHeld(data.action);
   });
 
   return {
