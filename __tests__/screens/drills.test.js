@@ -5,10 +5,16 @@ import { openApp } from '../support/openApp';
 import { aDrill } from '../support/records';
 import { seedRecords } from '../support/seed';
 import { setNow } from '../support/time';
+import untilQuiet from '../support/untilQuiet';
 
 const storedDrills = () => sqlite.peek('SELECT name, createdAt, updatedAt FROM drills');
 
 const fillDisk = () => failWith(DISK_FULL, /^(INSERT|DELETE)/);
+
+async function expectNoToast(app) {
+  await untilQuiet();
+  expect(app.texts('toast')).toEqual([]);
+}
 
 test('an edit keeps when the drill was made and records when it changed', async () => {
   await seedRecords(drillTable, aDrill());
@@ -34,6 +40,7 @@ test('a failed save says so and keeps the form, and tapping Save again and again
   sqlite.before = null;
   await app.tripleTap('drill-save');
   await app.see('drill-title', 'Long way');
+  await expectNoToast(app);
   expect(storedDrills()).toHaveLength(1);
 });
 

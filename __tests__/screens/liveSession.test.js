@@ -111,6 +111,8 @@ test('a failed write keeps the count and says so, and each outcome feels differe
   sqlite.before = null;
   await app.tap('hit');
   await app.see('live-count', '2/2');
+  await untilQuiet();
+  expect(app.texts('toast')).toEqual([]);
 });
 
 test.each([

@@ -178,6 +178,17 @@ export default {
     await app.see('live-count', '0/0');
   },
 
+  'choosing a wind level clears a refused speed': async (app) => {
+    await app.tap('quick-session');
+    await app.type('wind-speed', '250');
+    await app.see('wind-speed-problem');
+    await app.tap('wind-level-strong');
+    await app.seeValue('wind-speed', '');
+    await app.seeNo('wind-speed-problem');
+    await app.tap('setup-start');
+    await app.see('live-count', '0/0');
+  },
+
   'a refused speed leaves behind nothing that was typed on the way to it': async (app) => {
     await app.startQuick();
     await app.tapEach('hit', 'end');

@@ -9,23 +9,32 @@ const Notices = createContext(null);
 
 function createNotices() {
   const store = createStore(() => null);
-  let timer;
 
   function notify(text, kind = 'info', action = null) {
-    clearTimeout(timer);
     store.setState(text && { text, kind, action }, true);
-    if (!text) return;
-    announce(action ? `${text}. ${action.title} is available.` : text);
-    timer = setTimeout(() => notify(null), SHOWN_MS[action ? 'withAction' : kind]);
+    if (text) announce(action ? `${text}. ${action.title} is available.` : text);
   }
 
-  return { store, notify };
+  async function clearingProblem(work) {
+    const before = store.getState();
+    const result = await work();
+    if (before?.kind === 'problem' && store.getState() === before) notify(null);
+    return result;
+  }
+
+  return { store, notify, clearingProblem };
 }
 
 /** Holds the one toast that is showing. */
 export function NoticeProvider({ children }) {
   const [notices] = useState(createNotices);
-  useEffect(() => () => notices.notify(null), [notices]);
+  const notice = useStore(notices.store);
+
+  useEffect(() => {
+    const timer = notice && setTimeout(() => notices.notify(null), SHOWN_MS[notice.action ? 'withAction' : notice.kind]);
+    return () => clearTimeout(timer);
+  }, [notices, notice]);
+
   return <Notices.Provider value={notices}>{children}</Notices.Provider>;
 }
 
@@ -36,6 +45,12 @@ NoticeProvider.propTypes = { children: PropTypes.node.isRequired };
  * `{ title, onPress, testID }`, is a button on the toast. `notify(null)` takes the toast down.
  */
 export const useNotify = () => useContext(Notices).notify;
+
+/**
+ * Gives `clearingProblem(work)`, which runs async `work`. If that succeeds, a problem that was showing
+ * before it began is taken down. One that came up meanwhile stays.
+ */
+export const useClearingProblem = () => useContext(Notices).clearingProblem;
 
 /** The toast that is showing, or null. */
 export const useNotice = () => useStore(useContext(Notices).store);

@@ -1,7 +1,7 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useEffect, useMemo } from 'react';
 import { useStore } from 'zustand';
-import { useNotify } from '../context/notices';
+import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import { describeEntry, SINGLE_THROWS } from '../domain/entries';
 import { isLive, MAX_ATTEMPTS } from '../domain/sessionRules';
@@ -65,6 +65,7 @@ const spoken = ({ hits, attempts }) => `${hits} of ${attempts}`;
 export function useThrowControls() {
   const { session } = useServices();
   const report = useReportFailure();
+  const clearingProblem = useClearingProblem();
 
   return useMemo(() => {
     const failed = (outcome) => (error) => {
@@ -80,7 +81,7 @@ export function useThrowControls() {
 
     return {
       logThrow(result) {
-        session.logEntry(SINGLE_THROWS[result]).then((log) => {
+        clearingProblem(() => session.logEntry(SINGLE_THROWS[result])).then((log) => {
           const milestone = milestoneOf(log);
           if (milestone) buzz('target');
           announce(`${RESULT_LABELS[result]}. ${spoken(log)}.${milestone ? ` ${milestone}` : ''}`);
@@ -88,13 +89,14 @@ export function useThrowControls() {
         buzz(result);
       },
       undo() {
-        session.undo().then(
+        clearingProblem(session.undo).then(
           (removed) => removed && announce(`${describeEntry(removed.entry)} undone. ${spoken(removed.before)}.`),
           failed('Nothing was undone.'),
         );
         buzz('undo');
       },
-      selectThrowType: (throwType) => session.select({ throwType }).catch(failed('The throw type was not changed.')),
+      selectThrowType: (throwType) => clearingProblem(() => session.select({ throwType }))
+        .catch(failed('The throw type was not changed.')),
     };
-  }, [session, report]);
+  }, [session, report, clearingProblem]);
 }

@@ -1,4 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
+import { useClearingProblem } from '../context/notices';
 import { useServices } from '../context/services';
 import { changeSetting, readSettings } from '../services/settings';
 import useReportFailure from './useReportFailure';
@@ -18,6 +19,7 @@ export function useSettings() {
 export function useChangeSetting() {
   const services = useServices();
   const report = useReportFailure();
-  return (setting, value) => changeSetting(services, setting, value)
+  const clearingProblem = useClearingProblem();
+  return (setting, value) => clearingProblem(() => changeSetting(services, setting, value))
     .catch((error) => report(error, 'The setting was not saved.'));
 }

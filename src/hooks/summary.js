@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
-import { useNotify } from '../context/notices';
+import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import Refusal from '../domain/Refusal';
 import { clip } from '../domain/schemas/fields';
@@ -17,11 +17,12 @@ export function useSummary() {
   const service = useServices().session;
   const notify = useNotify();
   const report = useReportFailure();
+  const clearingProblem = useClearingProblem();
   // Kept as it was on arrival, so that the screen still has its figures as it slides away.
   const [{ session, log, title, disc }] = useState(service.store.getState);
   const tallies = useMemo(() => tallyByType(entriesOf(log)), [log]);
 
-  const keepDraft = (changes) => service.update(changes)
+  const keepDraft = (changes) => clearingProblem(() => service.update(changes))
     .catch((error) => report(error, 'Your change was not stored yet.'));
 
   const windDraft = useWindDraft(windOf(session), keepDraft);

@@ -1,6 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useLayoutEffect, useRef, useState } from 'react';
-import { useNotify } from '../context/notices';
+import { useClearingProblem, useNotify } from '../context/notices';
 import { readSpeed, speedText, withLevel, withSpeed } from '../domain/wind';
 import { announce } from '../platform/screenReader';
 import { readWindSpeed } from '../services/weather';
@@ -26,8 +26,9 @@ export function useWindDraft(initial, onChange = () => {}) {
     units,
     chooseLevel(level) {
       const next = withLevel(wind, level);
-      const keepsText = draft.problem || next.windSpeedKmh !== null;
-      change({ ...draft, chosen: next, wind: next, text: keepsText ? draft.text : '' });
+      // Typing that was refused gives way to the speed that stands, if one does.
+      const text = draft.problem || next.windSpeedKmh === null ? speedText(next.windSpeedKmh, units) : draft.text;
+      change({ chosen: next, wind: next, text });
     },
     chooseDirection: (windDirection) => change({
       ...draft, chosen: { ...chosen, windDirection }, wind: { ...wind, windDirection },
@@ -50,6 +51,7 @@ export function useWindDraft(initial, onChange = () => {}) {
  */
 export function useWeatherFill(draft) {
   const notify = useNotify();
+  const clearingProblem = useClearingProblem();
   const awaited = useRef(null);
   const [busy, setBusy] = useState(false);
 
@@ -65,7 +67,7 @@ export function useWeatherFill(draft) {
 
   function fill() {
     if (awaited.current) return;
-    const request = readWindSpeed();
+    const request = clearingProblem(readWindSpeed);
     const unlessDropped = (handle) => (outcome) => {
       if (awaited.current !== request) return;
       cancel();
