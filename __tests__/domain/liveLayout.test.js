@@ -26,8 +26,9 @@ function heightOf({ wide, pads, strip, conditions, clear, note, score: { form, a
 }
 
 test('in any window at all, the figures can be read and no size is negative', () => {
-  fc.assert(fc.property(aWindow(0), someInsets(120), between(2, 20), (window, insets, setSize) => {
-    const layout = liveLayout(window, insets);
+  const given = [aWindow(0), someInsets(120), fc.boolean(), between(2, 20)];
+  fc.assert(fc.property(...given, (window, insets, hasTarget, setSize) => {
+    const layout = liveLayout(window, insets, hasTarget);
     expect(numbersIn([layout, setPadGrid(setSize, layout.pads)]).filter((size) => !(size >= 0))).toEqual([]);
     expect(layout.score.accuracy.fontSize).toBeGreaterThanOrEqual(16);
     expect(layout.score.figure.fontSize).toBeGreaterThanOrEqual(16);
@@ -35,8 +36,8 @@ test('in any window at all, the figures can be read and no size is negative', ()
 });
 
 test('from 280×280 up, everything is on screen and the pads are at least 96 dp tall', () => {
-  fc.assert(fc.property(aWindow(280), someInsets(24), (window, insets) => {
-    const layout = liveLayout(window, insets);
+  fc.assert(fc.property(aWindow(280), someInsets(24), fc.boolean(), (window, insets, hasTarget) => {
+    const layout = liveLayout(window, insets, hasTarget);
     expect(layout.pads.height).toBeGreaterThanOrEqual(96);
     expect(heightOf(layout)).toBeLessThanOrEqual(window.height - insets.top - insets.bottom);
   }), SEEDED);
@@ -45,12 +46,14 @@ test('from 280×280 up, everything is on screen and the pads are at least 96 dp 
 test.each([
   [320, 568, 0, 0], [320, 568, 20, 0], [360, 640, 24, 24], [390, 844, 47, 34], [430, 932, 59, 34],
 ])('a %i×%i phone shows every extra, and every set’s pads are at least 48 dp', (width, height, top, bottom) => {
-  const layout = liveLayout({ width, height }, { ...NO_INSETS, top, bottom });
+  const layout = liveLayout({ width, height }, { ...NO_INSETS, top, bottom }, true);
   expect(layout).toMatchObject({ strip: true, trail: true, conditions: true });
   expect(layout.note).toBeGreaterThan(0);
   for (let size = 2; size <= 20; size += 1) {
-    const { side, rows } = setPadGrid(size, layout.pads);
+    const { side, pads } = setPadGrid(size, layout.pads);
     expect(side).toBeGreaterThanOrEqual(48);
-    expect(rows.flat()).toEqual([...Array(size + 1).keys()]);
+    // The pads leave no gap that takes no touch.
+    expect(pads.reduce((sum, { area }) => sum + area.width * area.height, 0))
+      .toBeCloseTo(layout.pads.width * (layout.pads.height + PAD_REACH));
   }
 });

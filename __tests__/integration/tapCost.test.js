@@ -24,24 +24,33 @@ async function costOf(app, id, count) {
   return { trips: sqlite.trips, rendered: [...new Set(rendered)].sort() };
 }
 
-async function liveAt(attempts) {
-  await seedSaved({ throws: 'HM' });
-  await seedUnfinished({ throws: 'HHHHHM'.padEnd(attempts - 1, 'M').concat('H') });
+async function liveAt(throws, choices) {
+  await seedSaved({ throws: { 'backhand 6': '7/10 8/10' } });
+  await seedUnfinished({ throws, ...choices });
   const app = openApp();
   // Every tab has been opened, so each is mounted beneath Live Session.
   await app.tapEach('recovery-later', 'tab-progress', 'tab-lab', 'tab-bag', 'tab-more', 'tab-train', 'resume-session');
-  await app.see('live-count');
+  await app.see('live-usual', /usually 75%$/);
   return app;
 }
 
-test.each([20, 498])('at attempt %i, a tap is one trip, reads nothing, and changes words and no view but the pressed pad', async (n) => {
-  const app = await liveAt(n);
-  expect(await costOf(app, 'hit', `7/${n + 1}`)).toEqual({
-    trips: [[expect.stringMatching(/^INSERT INTO attempts/)]],
-    rendered: ['hit'],
-  });
-  expect((await costOf(app, 'undo', `6/${n}`)).trips).toEqual([[expect.stringMatching(/^UPDATE sessions/)]]);
-  expect((await costOf(app, 'miss', `6/${n + 1}`)).rendered).toEqual(['miss']);
+const INSERT = [[expect.stringMatching(/^INSERT INTO attempts/)]];
+const UPDATE = [[expect.stringMatching(/^UPDATE sessions/)]];
+
+test.each([20, 497])('at attempt %i, a tap is one trip, reads nothing, and renders words and its own pad', async (n) => {
+  const app = await liveAt('HHHHHM'.padEnd(n - 1, 'M').concat('H'));
+  expect(await costOf(app, 'hit', `7/${n + 1}`)).toEqual({ trips: INSERT, rendered: ['hit'] });
+  expect(await costOf(app, 'miss', `7/${n + 2}`)).toEqual({ trips: INSERT, rendered: ['miss'] });
   await app.see('undo', /Undo Miss$/);
-  expect((await costOf(app, 'pause', `6/${n + 1}`)).rendered).toEqual(expect.arrayContaining(['hit', 'miss', 'undo']));
+  // The first Undo brings the offer of Redo.
+  expect((await costOf(app, 'undo', `7/${n + 1}`)).trips).toEqual(UPDATE);
+  expect(await costOf(app, 'undo', `6/${n}`)).toEqual({ trips: UPDATE, rendered: ['undo'] });
+  expect(await costOf(app, 'redo', `7/${n + 1}`)).toEqual({ trips: INSERT, rendered: ['redo'] });
+  expect((await costOf(app, 'pause', `7/${n + 1}`)).rendered).toEqual(expect.arrayContaining(['hit', 'miss', 'undo']));
+});
+
+test('a set is one trip too, and renders as little', async () => {
+  const app = await liveAt('HM 9/10', { distanceM: 6, setSize: 10 });
+  expect(await costOf(app, 'set-hits-7', '17/22')).toEqual({ trips: INSERT, rendered: ['set-hits-7'] });
+  await app.see('live-usual', 'Backhand, 6 m: 17/22 · usually 75%');
 });

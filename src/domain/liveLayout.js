@@ -16,7 +16,7 @@ const LABEL_HEIGHT = 18;
 const LINE_HEIGHT = 1.1;
 // The space between the tools and the pads, bare and with the latest throws in it.
 const CLEAR = { bare: 16, trail: 26, roomy: 36 };
-const NOTE = { oneLine: 22, twoLines: 32 };
+const NOTE = { oneLine: 28, twoLines: 32 };
 // Five rows of 48 dp, for the largest set.
 const FIVE_ROWS = 256;
 
@@ -46,8 +46,11 @@ function scoreIn(width, height) {
 
 const SCORE_IN_BAR = { form: 'bar', accuracy: figureOf(24), figure: figureOf(19) };
 
-/** Shares out the `spare` height: to the latest throws, then the wind and disc, then the note, then the score. */
-function withExtras(width, spare) {
+/**
+ * Shares out the `spare` height: to the latest throws, then the wind and disc, then the note, then the score.
+ * Without a target, a note that would crowd the score gets no row, and goes in the strip.
+ */
+function withExtras(width, spare, hasTarget) {
   const trail = spare >= CLEAR.trail - CLEAR.bare;
   const afterTrail = spare - (trail ? CLEAR.trail - CLEAR.bare : 0);
   const conditions = afterTrail >= CONDITIONS_HEIGHT;
@@ -57,7 +60,7 @@ function withExtras(width, spare) {
     const score = scoreIn(width, height - NOTE.oneLine - roomier);
     return { trail, conditions, clear: CLEAR.roomy, note: NOTE.oneLine, score };
   }
-  const note = height - NOTE.twoLines >= LEAST_SCORE ? NOTE.twoLines : 0;
+  const note = hasTarget && height - NOTE.twoLines >= LEAST_SCORE ? NOTE.twoLines : 0;
   return { trail, conditions, clear: trail ? CLEAR.trail : CLEAR.bare, note, score: scoreIn(width, height - note) };
 }
 
@@ -65,7 +68,7 @@ function withExtras(width, spare) {
  * In a `wide` window the pads stand beside the panel, and otherwise under it. As the height runs out the
  * extras give way, then the pads shrink, then the score takes the title's place, and last the `strip` goes.
  */
-export function liveLayout(window, insets) {
+export function liveLayout(window, insets, hasTarget) {
   const width = Math.max(LEAST_WIDTH, window.width - insets.left - insets.right - 2 * EDGE);
   const height = window.height - insets.top - insets.bottom - 2 * EDGE;
   const wide = width >= LEAST_WIDE && width > height;
@@ -84,26 +87,44 @@ export function liveLayout(window, insets) {
     panelWidth,
     pads: { width: panelWidth, height: Math.max(LEAST_PADS, wide ? height - PAD_REACH : under) },
     strip,
-    ...withExtras(panelWidth, Math.max(0, forPads - wanted)),
+    ...withExtras(panelWidth, Math.max(0, forPads - wanted), hasTarget),
     ...scoreInBar && { score: SCORE_IN_BAR },
   };
 }
 
-/** The pads 0 to `setSize` as rows of numbers, in the grid that makes the smallest pad largest. */
+/**
+ * The pads 0 to `setSize`, in the grid that makes their shorter `side` longest. Each has the `area` that takes
+ * its touches, whose padding is its half of the gaps and, in the top row, the reach. The last fills its row.
+ */
 export function setPadGrid(setSize, { width, height }) {
   const count = setSize + 1;
-  const gap = count > 12 ? 4 : 8;
+  const half = count > 12 ? 2 : 4;
   const gridOf = (columns) => {
     const rows = Math.ceil(count / columns);
-    return { columns, rows, side: Math.min((width + gap) / columns, (height + gap) / rows) - gap };
+    const [across, down] = [(width + 2 * half) / columns, (height + 2 * half) / rows];
+    return { columns, rows, across, down, side: Math.min(across, down) - 2 * half };
   };
-  const { columns, rows, side } = Array.from({ length: count }, (unused, n) => gridOf(n + 1))
+  const { columns, rows, across, down, side } = Array.from({ length: count }, (unused, n) => gridOf(n + 1))
     .reduce((best, grid) => (grid.side > best.side ? grid : best));
-  const numbers = Array.from({ length: count }, (unused, hits) => hits);
-  return {
-    gap,
-    side,
-    columns,
-    rows: Array.from({ length: rows }, (unused, row) => numbers.slice(row * columns, (row + 1) * columns)),
-  };
+
+  function areaOf(hits) {
+    const [column, row] = [hits % columns, Math.floor(hits / columns)];
+    const span = hits === setSize ? columns - column : 1;
+    const paddingLeft = column === 0 ? 0 : half;
+    const paddingRight = column + span === columns ? 0 : half;
+    const paddingTop = row === 0 ? PAD_REACH : half;
+    const paddingBottom = row === rows - 1 ? 0 : half;
+    return {
+      left: column * across - paddingLeft,
+      top: PAD_REACH + row * down - paddingTop,
+      width: span * across - 2 * half + paddingLeft + paddingRight,
+      height: down - 2 * half + paddingTop + paddingBottom,
+      paddingLeft,
+      paddingRight,
+      paddingTop,
+      paddingBottom,
+    };
+  }
+
+  return { side, pads: Array.from({ length: count }, (unused, hits) => ({ hits, area: areaOf(hits) })) };
 }

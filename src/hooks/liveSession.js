@@ -1,17 +1,20 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
-import { useEffect, useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { useStore } from 'zustand';
 import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
-import { describeEntry, SINGLE_THROWS } from '../domain/entries';
-import { isLive, MAX_ATTEMPTS } from '../domain/sessionRules';
-import { RESULT_LABELS } from '../domain/throwTypes';
+import { isSet, resultOf } from '../domain/entries';
+import { otherThrowType } from '../domain/liveSession';
+import { awaitsTargetAnswer, isLive, MAX_ATTEMPTS } from '../domain/sessionRules';
+import { RESULT_LABELS, THROW_TYPE_LABELS } from '../domain/throwTypes';
 import { buzz } from '../platform/haptics';
 import { announce } from '../platform/screenReader';
 import { holdScreenAwake } from '../platform/wakeLock';
+import { readUsualCounts } from '../services/setups';
 import { useSessionValue } from './session';
 import useAction from './useAction';
 import useReportFailure from './useReportFailure';
+import useStored from './useStored';
 
 /** The rare actions of Live Session. Each joins the queue behind the throws tapped before it. */
 export function useLiveActions() {
@@ -61,6 +64,11 @@ export function useLiveScreen() {
 
 const spoken = ({ hits, attempts }) => `${hits} of ${attempts}`;
 
+const spokenEntry = (entry) => (isSet(entry) ? `Set with ${spoken(entry)}` : RESULT_LABELS[resultOf(entry)]);
+const feelOf = (entry) => (isSet(entry) ? 'set' : resultOf(entry));
+
+const SELECTION_NAMES = { throwType: 'throw type', distanceM: 'distance', setSize: 'set size' };
+
 /** The taps of Live Session. Each is felt at once, and spoken when it has reached the disk. */
 export function useThrowControls() {
   const { session } = useServices();
@@ -73,30 +81,67 @@ export function useThrowControls() {
       report(error, outcome);
     };
 
-    function milestoneOf({ attempts }) {
-      const { targetAttempts, targetPrompted } = session.store.getState().session;
-      if (attempts === MAX_ATTEMPTS) return 'The session is full.';
-      return attempts === targetAttempts && !targetPrompted ? 'Target reached.' : null;
+    function milestoneOf(log) {
+      if (log.attempts === MAX_ATTEMPTS) return 'The session is full.';
+      return awaitsTargetAnswer(session.store.getState().session, log) ? 'Target reached.' : null;
     }
 
+    function announceAdded(log, how = '') {
+      const milestone = milestoneOf(log);
+      if (milestone) buzz('target');
+      announce(`${spokenEntry(log.entry)}${how}. ${spoken(log)}.${milestone ? ` ${milestone}` : ''}`);
+    }
+
+    /** Changes one part of the selection. */
+    const select = (change) => clearingProblem(() => session.select(change))
+      .catch(failed(`The ${SELECTION_NAMES[Object.keys(change)[0]]} was not changed.`));
+
     return {
-      logThrow(result) {
-        clearingProblem(() => session.logEntry(SINGLE_THROWS[result])).then((log) => {
-          const milestone = milestoneOf(log);
-          if (milestone) buzz('target');
-          announce(`${RESULT_LABELS[result]}. ${spoken(log)}.${milestone ? ` ${milestone}` : ''}`);
-        }, failed('That throw was not saved.'));
-        buzz(result);
+      logEntry(counts) {
+        clearingProblem(() => session.logEntry(counts))
+          .then(announceAdded, failed(`That ${isSet(counts) ? 'set' : 'throw'} was not saved.`));
+        buzz(feelOf(counts));
       },
       undo() {
         clearingProblem(session.undo).then(
-          (removed) => removed && announce(`${describeEntry(removed.entry)} undone. ${spoken(removed.before)}.`),
+          (removed) => removed && announce(`${spokenEntry(removed.entry)} undone. ${spoken(removed.before)}.`),
           failed('Nothing was undone.'),
         );
         buzz('undo');
       },
-      selectThrowType: (throwType) => clearingProblem(() => session.select({ throwType }))
-        .catch(failed('The throw type was not changed.')),
+      redo() {
+        const entry = session.store.getState().undone.at(-1);
+        clearingProblem(session.redo)
+          .then((log) => log && announceAdded(log, ' put back'), failed('Nothing was put back.'));
+        if (entry) buzz(feelOf(entry));
+      },
+      select,
+      swapTo(throwType) {
+        select({ throwType });
+        buzz('swap');
+        announce(THROW_TYPE_LABELS[throwType]);
+      },
     };
   }, [session, report, clearingProblem]);
+}
+
+/** The throw type that Swap goes to, or null. */
+export function useOtherThrowType() {
+  const current = useSessionValue((state) => state.selection.throwType);
+  const [types, setTypes] = useState({ current, previous: null });
+  if (types.current !== current) setTypes({ current, previous: types.current });
+  return useSessionValue((state) => otherThrowType(state, types.previous));
+}
+
+/** What the thrower usually makes with the selected type and distance. It is read when they change, never on a tap. */
+export function useUsualCounts() {
+  const { throwType, distanceM } = useSessionValue((state) => state.selection);
+  return useStored('usual', readUsualCounts, [throwType, distanceM]).data;
+}
+
+/** Gives a function that stores changes to the session's wind or disc. */
+export function useChangeConditions() {
+  const { session } = useServices();
+  const report = useReportFailure();
+  return (changes) => session.update(changes).catch((error) => report(error, 'Your change was not saved.'));
 }

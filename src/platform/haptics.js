@@ -3,6 +3,8 @@ import Haptics from 'react-native-haptic-feedback';
 const PATTERNS = {
   hit: 'impactHeavy',
   miss: 'notificationWarning',
+  set: 'effectDoubleClick',
+  swap: 'impactMedium',
   undo: 'impactLight',
   target: 'notificationSuccess',
   failure: 'notificationError',

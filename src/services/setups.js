@@ -2,8 +2,11 @@ import { discLabel, openingSelection, sessionTitle, windToRepeat } from '../doma
 import { findFirstEntry } from '../storage/attempts';
 import { findDiscInBag } from '../storage/discs';
 import { findDrill } from '../storage/drills';
+import { readRecentDistances } from '../storage/habits';
 import { findLastThrownSession } from '../storage/sessions';
 import { readBag } from './bag';
+
+export { readUsualCounts } from '../storage/habits';
 
 /** Each is null if the session has none, or it is gone. */
 export async function readDrillAndDisc(db, session) {
@@ -25,7 +28,10 @@ export async function readChoicesToRepeat(db, today) {
   return { drill, disc, ...opening, wind: windToRepeat(session, today) };
 }
 
-/** The drill being set up, if any, and the discs to choose from. */
+/** The drill being set up, if any, the discs to choose from, the disc that was last used, and the recent distances. */
 export const readSetupOptions = async (db, drillId) => ({
-  drill: await findDrill(db, drillId), discs: await readBag(db),
+  drill: await findDrill(db, drillId),
+  discs: await readBag(db),
+  lastDiscId: (await findLastThrownSession(db, new Date()))?.discId ?? null,
+  distances: await readRecentDistances(db),
 });

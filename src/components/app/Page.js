@@ -36,6 +36,8 @@ export default function Page({
   const window = useWindowDimensions();
   const [sheetHeight, setSheetHeight] = useState(null);
   const sheet = kind === 'sheet';
+  // On a phone a sheet starts below the top of the window. In a browser it reaches under the status bar.
+  const sheetTop = sheetHeight === null ? insets.top : window.height - sheetHeight;
   const aboveTabBar = kind === 'tab' || kind === 'inTab';
 
   return (
@@ -44,7 +46,7 @@ export default function Page({
       collapsable={false}
       onLayout={sheet ? ({ nativeEvent }) => setSheetHeight(nativeEvent.layout.height) : undefined}
       style={[styles.page, {
-        paddingTop: sheet ? space.sm : insets.top,
+        paddingTop: sheet ? space.sm + Math.max(0, insets.top - sheetTop) : insets.top,
         paddingBottom: aboveTabBar ? 0 : insets.bottom,
         paddingLeft: insets.left,
         paddingRight: insets.right,
@@ -52,8 +54,7 @@ export default function Page({
     >
       <KeyboardAvoidingView
         behavior="padding"
-        // A sheet starts below the top of the window.
-        keyboardVerticalOffset={sheetHeight ? window.height - sheetHeight : 0}
+        keyboardVerticalOffset={sheet ? sheetTop : 0}
         style={styles.fill}
       >
         <PageHeader title={title} kind={kind} action={action} />

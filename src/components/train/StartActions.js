@@ -2,6 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { useShallow } from 'zustand/react/shallow';
 import { Button } from '../../design-system';
 import { formatScore } from '../../domain/counts';
+import { formatDistance } from '../../domain/distance';
 import { setupOf } from '../../domain/sessionRules';
 import { formatStamp } from '../../domain/stamps';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
@@ -13,6 +14,8 @@ import StartCard from './StartCard';
 const describeChoices = (choices, units) => [
   choices.drill?.name ?? 'Quick session',
   THROW_TYPE_LABELS[setupOf(choices).throwType],
+  choices.distanceM && formatDistance(choices.distanceM, units),
+  choices.setSize > 1 && `Sets of ${choices.setSize}`,
   choices.disc?.name,
   describeWind(choices.wind, units),
 ].filter(Boolean).join(' · ');

@@ -22,10 +22,11 @@ const useStyles = themedStyles((palette) => ({
     backgroundColor: palette.card,
   },
   content: { padding: space.xl, gap: space.md },
+  footer: { paddingHorizontal: space.xl, paddingVertical: space.md, borderTopWidth: 1, borderColor: palette.hairline },
 }));
 
-/** Shown for as long as it is rendered. Back, and a tap outside it, call `onDismiss`. */
-export default function Dialog({ title, message = null, onDismiss, children }) {
+/** Shown for as long as it is rendered. Back, and a tap outside, call `onDismiss`. A `footer` never scrolls. */
+export default function Dialog({ title, message = null, onDismiss, footer = null, children }) {
   useCountAsModal();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
@@ -53,6 +54,7 @@ export default function Dialog({ title, message = null, onDismiss, children }) {
               {message && <Text tone="quiet" testID="dialog-message">{message}</Text>}
               <Clearance.Provider value={watch}>{children}</Clearance.Provider>
             </ScrollView>
+            {footer && <View style={styles.footer}>{footer}</View>}
           </View>
         </View>
         <TapShield />
@@ -65,5 +67,6 @@ Dialog.propTypes = {
   title: PropTypes.string.isRequired,
   message: PropTypes.string,
   onDismiss: PropTypes.func.isRequired,
+  footer: PropTypes.node,
   children: PropTypes.node.isRequired,
 };

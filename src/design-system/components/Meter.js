@@ -6,7 +6,7 @@ import { radius } from '../tokens';
 
 const useStyles = themedStyles((palette) => ({
   track: { height: 8, borderRadius: radius.round, backgroundColor: palette.well, overflow: 'hidden' },
-  bar: { height: 8, borderRadius: radius.round },
+  bar: { height: '100%', borderRadius: radius.round },
   mark: { backgroundColor: palette.mark },
   good: { backgroundColor: palette.good },
   outline: { backgroundColor: palette.outline },

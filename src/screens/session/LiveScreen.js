@@ -1,16 +1,18 @@
 import { View } from 'react-native';
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 import NoticeBanner from '../../components/app/NoticeBanner';
+import Conditions from '../../components/session/live/Conditions';
 import LiveBar from '../../components/session/live/LiveBar';
+import { Note } from '../../components/session/live/Notes';
 import Pads from '../../components/session/live/Pads';
 import Scoreboard from '../../components/session/live/Scoreboard';
+import SessionTitle from '../../components/session/live/SessionTitle';
 import StatusStrip from '../../components/session/live/StatusStrip';
-import ThrowTypeChip from '../../components/session/live/ThrowTypeChip';
+import Tools from '../../components/session/live/Tools';
 import Trail from '../../components/session/live/Trail';
-import UndoButton from '../../components/session/live/UndoButton';
-import { space, Text, themedStyles } from '../../design-system';
+import { themedStyles } from '../../design-system';
 import { CONTROL_HEIGHT, EDGE, liveLayout, PAD_REACH } from '../../domain/liveLayout';
-import { useLiveScreen, useThrowControls } from '../../hooks/liveSession';
+import { useLiveScreen } from '../../hooks/liveSession';
 import { useSessionValue } from '../../hooks/session';
 
 const useStyles = themedStyles((palette) => ({
@@ -19,49 +21,40 @@ const useStyles = themedStyles((palette) => ({
   wide: { flexDirection: 'row', justifyContent: 'space-between' },
   abovePads: { flex: 1, marginBottom: -PAD_REACH },
   score: { flex: 1, zIndex: 1 },
-  fill: { flex: 1 },
-  title: { flex: 1, textAlign: 'center' },
-  tools: { height: CONTROL_HEIGHT, flexDirection: 'row', gap: space.sm },
 }));
 
 export default function LiveScreen() {
   useLiveScreen();
   const styles = useStyles();
-  const { logThrow, undo, selectThrowType } = useThrowControls();
-  const title = useSessionValue((state) => state.title);
-  const frame = useSafeAreaFrame();
   const insets = useSafeAreaInsets();
-  const { wide, panelWidth, score, strip, trail, clear, pads } = liveLayout(frame, insets);
+  const hasTarget = useSessionValue((state) => Boolean(state.session?.targetAttempts));
+  const layout = liveLayout(useSafeAreaFrame(), insets, hasTarget);
+  const { wide, panelWidth, conditions, score, note, strip, trail, clear, pads } = layout;
   const margins = {
     paddingTop: insets.top + EDGE,
     paddingBottom: insets.bottom + EDGE,
     paddingLeft: insets.left + EDGE,
     paddingRight: insets.right + EDGE,
   };
-  const scoreboard = <Scoreboard score={score} />;
+  const inBar = score.form === 'bar';
+  const words = <Note height={note || CONTROL_HEIGHT} withHitRule={score.form !== 'stacked'} />;
 
   return (
     <View style={[styles.page, wide && styles.wide, margins]}>
       <View style={wide ? { width: panelWidth } : styles.abovePads}>
-        <LiveBar>
-          {score.form === 'bar' ? scoreboard : (
-            <Text variant="strong" role="heading" numberOfLines={2} allowFontScaling={false} style={styles.title}>
-              {title}
-            </Text>
-          )}
-        </LiveBar>
+        <LiveBar>{inBar ? <Scoreboard score={score} /> : <SessionTitle />}</LiveBar>
+        {conditions && <Conditions />}
         <View style={styles.score}>
-          {score.form !== 'bar' && scoreboard}
+          {!inBar && <Scoreboard score={score} />}
           <NoticeBanner floating />
         </View>
-        {strip && <StatusStrip />}
-        <View style={styles.tools}>
-          <ThrowTypeChip onSelect={selectThrowType} style={styles.fill} />
-          <UndoButton onPress={undo} style={styles.fill} />
-        </View>
-        <View style={{ height: clear }}>{trail && <Trail />}</View>
+        {note > 0 && words}
+        {strip && <StatusStrip hasTarget={hasTarget}>{note === 0 && words}</StatusStrip>}
+        <Tools width={panelWidth} withRedo={!strip} />
+        {/* The latest throws lie between Undo and the pads, so that a tap which misses a pad does nothing. */}
+        <View style={{ height: clear }}>{trail && <Trail height={clear} />}</View>
       </View>
-      <Pads size={pads} onThrow={logThrow} />
+      <Pads size={pads} />
     </View>
   );
 }

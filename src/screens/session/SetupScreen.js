@@ -5,5 +5,5 @@ import { useSetupOptions } from '../../hooks/session';
 
 export default function SetupScreen() {
   const choices = useSetupOptions(useRoute().params.drillId);
-  return <Loaded read={choices}>{({ drill, discs }) => <SetupForm drill={drill} discs={discs} />}</Loaded>;
+  return <Loaded read={choices}>{(options) => <SetupForm {...options} />}</Loaded>;
 }

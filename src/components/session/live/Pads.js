@@ -1,20 +1,24 @@
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
 import { Icon, radius, shieldSpot, space, Text, themedStyles } from '../../../design-system';
+import { SINGLE_THROWS } from '../../../domain/entries';
 import { PAD_REACH } from '../../../domain/liveLayout';
+import { padSetSize } from '../../../domain/liveSession';
 import { isLive, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import { RESULT_LABELS } from '../../../domain/throwTypes';
-import { useLiveActions } from '../../../hooks/liveSession';
+import { useLiveActions, useThrowControls } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
 import RESULT_ICONS from '../resultIcons';
 import FingerButton from './FingerButton';
 import { sizeProp } from './layoutProps';
+import SetPads from './SetPads';
 
 const useStyles = themedStyles((palette) => ({
   row: { flex: 1, flexDirection: 'row' },
   miss: { flex: 1, paddingTop: PAD_REACH, paddingRight: space.xs },
   hit: { flex: 1, paddingTop: PAD_REACH, paddingLeft: space.xs },
   cover: { ...StyleSheet.absoluteFill, top: PAD_REACH, backgroundColor: palette.page },
+  fill: { flex: 1 },
   pad: { gap: space.xs, borderRadius: radius.pad },
   navy: { backgroundColor: palette.panel },
   amber: { backgroundColor: palette.accent },
@@ -47,12 +51,14 @@ WordPad.propTypes = {
   height: PropTypes.number.isRequired,
 };
 
-/** Miss and Hit, with the strip above them that takes their touches too. While paused, Resume covers them. */
-export default function Pads({ size, onThrow }) {
+/** Miss and Hit, or a set's numbers, with the reach above them. While the session is paused, Resume covers them. */
+export default function Pads({ size }) {
   const styles = useStyles();
   const { unpause } = useLiveActions();
-  const open = useSessionValue(({ session, log }) => isLive(session) && log.attempts < MAX_ATTEMPTS);
+  const { logEntry } = useThrowControls();
+  const disabled = useSessionValue(({ session, log }) => !isLive(session) || log.attempts >= MAX_ATTEMPTS);
   const paused = useSessionValue((state) => state.session?.status === 'paused');
+  const setSize = useSessionValue(padSetSize);
 
   function resume(touch) {
     if (touch) shieldSpot({ pageX: touch.x, pageY: touch.y });
@@ -61,28 +67,30 @@ export default function Pads({ size, onThrow }) {
 
   return (
     <View style={{ width: size.width, height: size.height + PAD_REACH }}>
-      <View style={styles.row}>
-        {['miss', 'hit'].map((result) => (
-          <WordPad
-            key={result}
-            word={RESULT_LABELS[result]}
-            icon={RESULT_ICONS[result]}
-            amber={result === 'hit'}
-            height={size.height}
-            disabled={!open}
-            onPress={() => onThrow(result)}
-            area={styles[result]}
-            testID={result}
-          />
-        ))}
-      </View>
+      {setSize > 1 ? <SetPads setSize={setSize} size={size} disabled={disabled} onLog={logEntry} /> : (
+        <View style={styles.row}>
+          {['miss', 'hit'].map((result) => (
+            <WordPad
+              key={result}
+              word={RESULT_LABELS[result]}
+              icon={RESULT_ICONS[result]}
+              amber={result === 'hit'}
+              height={size.height}
+              disabled={disabled}
+              onPress={() => logEntry(SINGLE_THROWS[result])}
+              area={styles[result]}
+              testID={result}
+            />
+          ))}
+        </View>
+      )}
       {paused && (
         <View style={styles.cover}>
-          <WordPad amber word="Resume" icon="play" height={size.height} onPress={resume} area={StyleSheet.absoluteFill} testID="pause" />
+          <WordPad amber word="Resume" icon="play" height={size.height} onPress={resume} area={styles.fill} testID="pause" />
         </View>
       )}
     </View>
   );
 }
 
-Pads.propTypes = { size: sizeProp.isRequired, onThrow: PropTypes.func.isRequired };
+Pads.propTypes = { size: sizeProp.isRequired };

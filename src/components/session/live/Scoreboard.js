@@ -4,14 +4,15 @@ import { equalDigits, space, Text } from '../../../design-system';
 import { formatAccuracy } from '../../../domain/accuracy';
 import { formatScore } from '../../../domain/counts';
 import { scoreProp } from './layoutProps';
-import LiveWords from './LiveWords';
+import { HitRule, useIsEmpty } from './Notes';
+import SessionText from './SessionText';
 
-const COUNT = { label: 'Hits', of: formatScore, grow: 3, testID: 'live-count' };
+const COUNT = { label: 'Hits', select: ({ log }) => formatScore(log), grow: 3, testID: 'live-count' };
 const STREAKS = [
-  { label: 'Streak', of: (log) => log.run, grow: 2, testID: 'live-streak' },
-  { label: 'Best', of: (log) => log.longestRun, grow: 2, testID: 'live-best-streak' },
+  { label: 'Streak', select: ({ log }) => log.run, grow: 2, testID: 'live-streak' },
+  { label: 'Best', select: ({ log }) => log.longestRun, grow: 2, testID: 'live-best-streak' },
 ];
-const ACCURACY = { of: formatAccuracy, testID: 'live-accuracy' };
+const ACCURACY = { select: ({ log }) => formatAccuracy(log), testID: 'live-accuracy' };
 const SMALL = { fontSize: 15, lineHeight: 18 };
 
 const styles = StyleSheet.create({
@@ -22,12 +23,13 @@ const styles = StyleSheet.create({
   streak: { flexDirection: 'row', gap: space.xs - 1 },
   small: { fontSize: 13 },
   threeDigits: { width: 26, textAlign: 'left' },
+  dash: { paddingRight: '66%' },
   fill: { flex: 1 },
   centred: { textAlign: 'center', ...equalDigits },
 });
 
 /** Its height is fixed, so that a changed figure moves nothing around it. */
-function LiveFigure({ of, size, style = null, testID }) {
+function LiveFigure({ select, size, style = null, testID }) {
   return (
     <Text
       variant="figure"
@@ -35,13 +37,13 @@ function LiveFigure({ of, size, style = null, testID }) {
       style={[styles.centred, size, { height: size.lineHeight }, style]}
       testID={testID}
     >
-      <LiveWords of={of} />
+      <SessionText select={select} />
     </Text>
   );
 }
 
 LiveFigure.propTypes = {
-  of: PropTypes.func.isRequired,
+  select: PropTypes.func.isRequired,
   size: PropTypes.shape({ lineHeight: PropTypes.number }).isRequired,
   style: PropTypes.shape({}),
   testID: PropTypes.string.isRequired,
@@ -49,14 +51,18 @@ LiveFigure.propTypes = {
 
 /** The figures, as large as the room allows. On a phone that is well past 200% text, so they do not scale. */
 export default function Scoreboard({ score: { form, accuracy, figure, besideWidth } }) {
+  const empty = useIsEmpty();
   if (form === 'stacked') {
     return (
       <View style={styles.stacked}>
-        <LiveFigure {...ACCURACY} size={accuracy} />
+        <View>
+          <LiveFigure {...ACCURACY} size={accuracy} style={empty ? styles.dash : null} />
+          {empty && <HitRule height={accuracy.lineHeight} />}
+        </View>
         <View style={styles.row}>
-          {[COUNT, ...STREAKS].map(({ label, of, grow, testID }) => (
+          {[COUNT, ...STREAKS].map(({ label, select, grow, testID }) => (
             <View key={label} accessible style={{ flex: grow }}>
-              <LiveFigure of={of} size={figure} testID={testID} />
+              <LiveFigure select={select} size={figure} testID={testID} />
               <Text variant="label" tone="quiet" allowFontScaling={false} style={styles.centred}>{label}</Text>
             </View>
           ))}
@@ -64,7 +70,7 @@ export default function Scoreboard({ score: { form, accuracy, figure, besideWidt
       </View>
     );
   }
-  const count = <LiveFigure of={COUNT.of} size={figure} testID={COUNT.testID} />;
+  const count = <LiveFigure select={COUNT.select} size={figure} testID={COUNT.testID} />;
   if (form === 'bar') return <View style={styles.fill}><LiveFigure {...ACCURACY} size={accuracy} />{count}</View>;
   return (
     <View style={styles.beside}>
@@ -72,10 +78,10 @@ export default function Scoreboard({ score: { form, accuracy, figure, besideWidt
       <View style={{ width: besideWidth }}>
         {count}
         <View style={styles.streaks}>
-          {STREAKS.map(({ label, of, testID }) => (
+          {STREAKS.map(({ label, select, testID }) => (
             <View key={label} accessible style={styles.streak}>
               <Text variant="label" tone="quiet" allowFontScaling={false} style={styles.small}>{label}</Text>
-              <LiveFigure of={of} size={SMALL} style={styles.threeDigits} testID={testID} />
+              <LiveFigure select={select} size={SMALL} style={styles.threeDigits} testID={testID} />
             </View>
           ))}
         </View>

@@ -1,55 +1,99 @@
+import PropTypes from 'prop-types';
 import { View } from 'react-native';
-import { Button, radius, space, Text, themedStyles } from '../../../design-system';
+import { Button, Icon, Meter, radius, space, Text, themedStyles } from '../../../design-system';
+import { describeEntry } from '../../../domain/entries';
 import { CONTROL_HEIGHT, STRIP_HEIGHT } from '../../../domain/liveLayout';
 import { awaitsTargetAnswer, MAX_ATTEMPTS } from '../../../domain/sessionRules';
-import { useLiveActions } from '../../../hooks/liveSession';
+import { useLiveActions, useThrowControls } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
-import TargetBar from './TargetBar';
+import FingerButton from './FingerButton';
+import SessionText from './SessionText';
 
-const WORDS = {
-  paused: 'Paused',
-  full: `${MAX_ATTEMPTS} throws is the limit. End this session.`,
-  target: 'Target reached',
-};
+const PROMPTS = { full: `${MAX_ATTEMPTS} throws is the limit. End this session.`, target: 'Target reached' };
 
 const useStyles = themedStyles((palette) => ({
-  strip: { height: CONTROL_HEIGHT, marginBottom: STRIP_HEIGHT - CONTROL_HEIGHT, justifyContent: 'center' },
-  prompt: {
+  strip: {
+    height: CONTROL_HEIGHT,
+    marginBottom: STRIP_HEIGHT - CONTROL_HEIGHT,
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.xs,
-    paddingLeft: space.md,
-    paddingRight: space.xs,
-    borderRadius: radius.card,
-    backgroundColor: palette.accentWash,
   },
-  words: { flex: 1 },
+  prompt: { paddingLeft: space.md, borderRadius: radius.control, backgroundColor: palette.accentWash },
+  fill: { flex: 1 },
+  meter: { flex: 1, height: 16, marginLeft: space.xs },
+  target: { width: 128, paddingRight: space.xs, textAlign: 'right' },
+  paused: { flex: 1, paddingLeft: space.xs },
+  redoArea: { flex: 1, maxWidth: 220, height: CONTROL_HEIGHT, marginRight: 'auto' },
+  redo: { flexDirection: 'row', gap: space.sm, borderRadius: radius.control, backgroundColor: palette.accentWash },
 }));
 
-function promptOf({ session, log }) {
+function statusOf({ session, log, undone }) {
   if (session?.status === 'paused') return 'paused';
   if (log.attempts >= MAX_ATTEMPTS) return 'full';
-  return awaitsTargetAnswer(session, log) ? 'target' : null;
+  if (undone.length > 0) return 'undone';
+  return awaitsTargetAnswer(session, log) ? 'target' : 'throwing';
+}
+
+const removed = ({ undone }) => (undone.length > 0 ? `${describeEntry(undone.at(-1))} removed` : '');
+const towardTarget = ({ session, log }) => `${log.attempts} of ${session?.targetAttempts}`;
+
+function TargetMeter() {
+  const fraction = useSessionValue(({ session, log }) => log.attempts / (session?.targetAttempts ?? Infinity));
+  return <Meter fraction={fraction} label="Progress toward the target" style={useStyles().meter} />;
+}
+
+/** It is at the left, where it cannot come under a thumb that is tapping Undo. */
+function RedoOffer() {
+  const styles = useStyles();
+  const { redo } = useThrowControls();
+  return (
+    <FingerButton onPress={redo} area={styles.redoArea} style={styles.redo} testID="redo">
+      <Icon name="arrow-redo" size={20} />
+      <View>
+        <Text variant="caption" tone="quiet" allowFontScaling={false}><SessionText select={removed} /></Text>
+        <Text variant="strong" allowFontScaling={false}>Redo</Text>
+      </View>
+    </FingerButton>
+  );
 }
 
 /**
- * The target bar and the latest attempts. A prompt takes their place, well above the pads, which
- * keep working: a thumb that is still tapping can neither lose a throw nor end the session.
+ * Progress toward the target, or without one `children`, until there is something to say. A prompt is well
+ * above the pads, which keep working: a thumb that is still tapping can neither lose a throw nor end the session.
  */
-export default function StatusStrip() {
+export default function StatusStrip({ hasTarget, children = null }) {
   const styles = useStyles();
   const { passTarget, end } = useLiveActions();
-  const target = useSessionValue((state) => state.session?.targetAttempts);
-  const prompt = useSessionValue(promptOf);
+  const status = useSessionValue(statusOf);
 
-  if (!prompt) {
-    return <View style={styles.strip}>{target && <TargetBar target={target} />}</View>;
+  if (PROMPTS[status]) {
+    return (
+      <View style={[styles.strip, styles.prompt]} testID={`${status}-prompt`}>
+        <Text variant="strong" numberOfLines={2} allowFontScaling={false} style={styles.fill}>{PROMPTS[status]}</Text>
+        <Button compact title="End" kind="navy" onPress={end} testID={`${status}-end`} />
+        {status === 'target' && (
+          <Button compact title="Continue" kind="navy" onPress={passTarget} testID="target-continue" />
+        )}
+      </View>
+    );
   }
   return (
-    <View style={[styles.strip, styles.prompt]} testID={`${prompt}-prompt`}>
-      <Text variant="strong" numberOfLines={2} allowFontScaling={false} style={styles.words}>{WORDS[prompt]}</Text>
-      {prompt !== 'paused' && <Button compact title="End" kind="navy" onPress={end} testID={`${prompt}-end`} />}
-      {prompt === 'target' && <Button compact title="Continue" onPress={passTarget} testID="target-continue" />}
+    <View style={styles.strip}>
+      {status === 'paused' && (
+        <Text variant="figure" tone="accentInk" allowFontScaling={false} style={styles.paused} testID="paused-prompt">
+          Paused
+        </Text>
+      )}
+      {status === 'undone' && <RedoOffer />}
+      {status === 'throwing' && (hasTarget ? <TargetMeter /> : <View style={styles.fill}>{children}</View>)}
+      {hasTarget && (
+        <Text variant="figure" allowFontScaling={false} style={styles.target} testID="live-target">
+          <SessionText select={towardTarget} />
+        </Text>
+      )}
     </View>
   );
 }
+
+StatusStrip.propTypes = { hasTarget: PropTypes.bool.isRequired, children: PropTypes.node };

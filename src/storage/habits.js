@@ -1,0 +1,30 @@
+// What the thrower has done lately. Each read stops after a few sessions, so none slows with history.
+import { fromDecimetres, toDecimetres } from './attempts';
+
+const LATEST_SESSIONS = 20;
+
+/** The hits and attempts of this type in the latest saved sessions that have it, at `distanceM` unless that is null. */
+export async function readUsualCounts(db, throwType, distanceM) {
+  const [rows, params] = distanceM === null
+    ? ['session_totals WHERE throwType = ? ORDER BY day DESC, startedMs DESC', [throwType]]
+    : ['condition_totals WHERE throwType = ? AND distanceDm = ? ORDER BY day DESC, session DESC',
+      [throwType, toDecimetres(distanceM)]];
+  const [counts] = await db.query(
+    `SELECT COALESCE(SUM(hits), 0) AS hits, COALESCE(SUM(attempts), 0) AS attempts
+      FROM (SELECT hits, attempts FROM ${rows} LIMIT ${LATEST_SESSIONS})`,
+    params,
+  );
+  return counts;
+}
+
+/** The distances of the latest saved sessions, the last used first. */
+export async function readRecentDistances(db) {
+  const rows = await db.query(
+    `SELECT distanceDm FROM condition_totals INDEXED BY condition_totals_by_session
+      WHERE distanceDm > 0 AND session IN (
+        SELECT serial FROM sessions INDEXED BY sessions_by_start WHERE status = 'saved'
+        ORDER BY startedMs DESC LIMIT ${LATEST_SESSIONS}
+      ) GROUP BY distanceDm ORDER BY MAX(day) DESC, MAX(session) DESC`,
+  );
+  return rows.map(({ distanceDm }) => fromDecimetres(distanceDm));
+}
