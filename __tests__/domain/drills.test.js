@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { nameOfCopy } from '../../src/domain/drills';
+import { nameOfCopy, withoutListMark } from '../../src/domain/drills';
 import { drillSchema } from '../../src/domain/schemas/drill';
 
 const nameSchema = drillSchema.shape.name;
@@ -18,3 +18,13 @@ test('however often a drill is copied, each copy has a valid name of its own', (
     expect(taken.map((copy) => nameSchema.parse(copy))).toEqual([...new Set(taken)]);
   }), { seed: 1 });
 });
+
+test.each(['1. Aim', '2) Aim', '3.Aim', '10: Aim', 'Step 4: Aim', '- Aim', '• Aim'])(
+  'the step %j is shown without its mark',
+  (step) => expect(withoutListMark(step)).toBe('Aim'),
+);
+
+test.each(['10 putts', '1.5 m from the pole', '1:1 with a partner', '-5 for a miss', '3.'])(
+  'the step %j is shown whole',
+  (step) => expect(withoutListMark(step)).toBe(step),
+);

@@ -89,3 +89,19 @@ test('with 200 discs, Session Setup shows a few, favourites first, and finds any
   await app.see('live-count');
   expect(sqlite.peek('SELECT discId FROM sessions')).toEqual([{ discId: 'far' }]);
 });
+
+test('discs are sorted as a reader sorts their names', async () => {
+  const names = ['Zone', 'Éclair', 'Putter 10', 'aviar', 'Putter 2'];
+  await seedRecords(discTable, ...names.map((name) => aDisc({ id: name, name })));
+  const app = openApp();
+  await app.tap('tab-bag');
+  await app.seeAll('disc-row', [/^aviar/, /^Éclair/, /^Putter 2/, /^Putter 10/, /^Zone/]);
+});
+
+test('Session Setup tells discs of one name apart by their weight', async () => {
+  await seedRecords(discTable, aDisc({ id: 'heavy' }), aDisc({ id: 'unweighed', weightG: null }));
+  const app = openApp();
+  await app.tap('quick-session');
+  await app.see('setup-disc-heavy', 'Old white · 175 g');
+  await app.see('setup-disc-unweighed', 'Old white');
+});

@@ -1,9 +1,10 @@
+import { score } from '../../e2e/support/letters.mjs';
 import { drillTable } from '../../src/storage/tables';
 import { DISK_FULL, failWith } from '../support/faults';
 import { sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
 import { aDrill } from '../support/records';
-import { seedRecords } from '../support/seed';
+import { seedRecords, seedSaved } from '../support/seed';
 import { setNow } from '../support/time';
 import untilQuiet from '../support/untilQuiet';
 
@@ -54,4 +55,24 @@ test('Duplicate acts once, and a failed delete leaves the drill on the screen', 
   await app.see('toast', /^The drill was not deleted\./);
   await app.see('drill-title', 'Quick Release (copy)');
   expect(storedDrills()).toHaveLength(1);
+});
+
+test('steps that were typed with numbers are numbered once', async () => {
+  await seedRecords(drillTable, aDrill({ steps: ['1. Aim', '2. Throw'] }));
+  const app = openApp();
+  await app.tapText('Fence line');
+  await app.seeAll('drill-step', ['Aim', 'Throw']);
+});
+
+test('a drill’s best follows its current target', async () => {
+  await seedRecords(drillTable, aDrill());
+  await seedSaved({ drill: aDrill(), throws: score(5, 5) }, { drill: aDrill({ targetAttempts: 50 }), throws: '45/50' });
+  const app = openApp();
+  await app.see('focus-label', 'Fence line');
+  await app.tap('focus');
+  await app.see('drill-best', '100.0%');
+  await app.tap('drill-edit');
+  await app.type('drill-target', '50');
+  await app.tap('drill-save');
+  await app.see('drill-best', '90.0%');
 });

@@ -18,3 +18,9 @@ export function nameOfCopy(name, taken) {
     if (!taken.includes(candidate)) return candidate;
   }
 }
+
+// `1. `, `2)`, `Step 3: ` or a bullet. In `1.5 m` and `1:1` the digits are part of the step.
+const LIST_MARK = /^(?:(?:step )?\d{1,2}[.):](?!\d)\s*|[-*•]\s+)(?=\S)/i;
+
+/** A step without the number or bullet that was typed before it, since the app numbers steps itself. */
+export const withoutListMark = (step) => step.replace(LIST_MARK, '');

@@ -1,6 +1,7 @@
 import PropTypes from 'prop-types';
 import { StyleSheet } from 'react-native';
 import { Card, equalDigits, Row, Section, space, Text } from '../../design-system';
+import { withoutListMark } from '../../domain/drills';
 
 const styles = StyleSheet.create({
   step: { alignItems: 'flex-start', gap: space.sm },
@@ -9,7 +10,8 @@ const styles = StyleSheet.create({
 });
 
 export default function DrillSteps({ steps }) {
-  const numbered = steps.filter(Boolean).map((words, index) => ({ words, number: index + 1 }));
+  const numbered = steps.filter(Boolean)
+    .map((words, index) => ({ words: withoutListMark(words), number: index + 1 }));
   return numbered.length > 0 && (
     <Section title="Steps">
       <Card>
