@@ -57,6 +57,42 @@ describe('the period', () => {
     expect(storedPeriods()).toEqual([['2026-03-04', '2026-03-09']]);
   });
 
+  test('one that ends today counts from today', async () => {
+    await seedSaved({ at: '2026-03-03T18:00', throws: 'HH' }, { at: '2026-03-04T08:00', throws: 'M' });
+    const app = await onGoals();
+    await app.tapEach('add-goal', 'goal-kind-volume', 'goal-end');
+    await turnPickerTo(WEDNESDAY);
+    await app.seeText('Counts from Wed 4 Mar 2026.');
+    await saveGoal(app);
+    await app.see('goal-progress', '1 of 60 throws');
+  });
+
+  test.each([[[], '2026-03-02'], [['goal-start-2026-03-08'], '2026-03-08']])(
+    'on the week’s last day, after tapping %j, a new goal starts on %s',
+    async (taps, startDate) => {
+      await addGoal(await onGoals('2026-03-08T12:00'), '60', ...taps);
+      expect(storedPeriods()).toEqual([[startDate, '2026-03-08']]);
+    },
+  );
+
+  test.each([
+    ['none', [], 5],
+    ['one that ran until yesterday', ['02', '03'], 7],
+    ['one that includes today', ['03', '04'], 6],
+    ['one that has broken', ['01', '02'], 5],
+  ])('a streak goal must fit in its period, after %s', async (name, days, most) => {
+    await seedSaved(...days.map((day) => ({ at: `2026-03-${day}T08:00`, throws: 'H' })));
+    const app = await onGoals();
+    await app.tapEach('add-goal', 'goal-kind-streak');
+    await app.type('goal-target', String(most + 1));
+    await app.tap('goal-save');
+    await app.see('goal-target-problem', /^This streak takes until Mon 9 Mar 2026\./);
+    expect(storedPeriods()).toEqual([]);
+    await app.type('goal-target', String(most));
+    await app.tap('goal-save');
+    await app.see('goal-title', `${most}-day streak`);
+  });
+
   test('a cancelled picker changes nothing', async () => {
     const app = await onGoals();
     await app.tapEach('add-goal', 'goal-end');
@@ -91,6 +127,58 @@ describe('the period', () => {
 });
 
 describe('the status', () => {
+  const PEAK_THEN_SLUMP = [{ at: '2026-03-02T17:00', throws: '35/50' }, { at: '2026-03-02T18:00', throws: '10/50' }];
+
+  test.each([2, 3, 4, 5, 6, 7, 8])('of this week’s goal, set on %d March, follows that day’s session', async (day) => {
+    const app = await onGoals(`2026-03-0${day}T12:00`);
+    await addGoal(app, '60');
+    await app.see('goal-status', 'Active');
+    await app.see('goal-period', '2 – 8 Mar 2026');
+    sqlite.kill();
+    await seedSaved({ throws: '31/50' });
+    app.relaunch();
+    await openGoals(app);
+    await app.see('goal-status', 'Achieved');
+  });
+
+  test('takes no account of a peak that had passed when the goal was set', async () => {
+    await seedSaved(...PEAK_THEN_SLUMP);
+    const app = await onGoals('2026-03-05T12:00');
+    await addGoal(app, '60');
+    await app.see('goal-progress', '45.0% over 100 throws');
+    await app.see('goal-status', 'Active');
+  });
+
+  test.each([
+    ['2026-03-03', 'Achieved', '3 of 3 days'],
+    ['2026-03-05', 'Active', '0 of 3 days'],
+  ])('of a 3-day goal set on %s, after such a streak up to 2 March, is %s', async (today, status, progress) => {
+    await seedSaved(...['02-28', '03-01', '03-02'].map((day) => ({ at: `2026-${day}T18:00`, throws: 'H' })));
+    const app = await onGoals(`${today}T12:00`);
+    await addGoal(app, '3', 'goal-kind-streak');
+    await app.see('goal-progress', progress);
+    await app.see('goal-status', status);
+  });
+
+  test.each([
+    ['version 1', null],
+    ['this version', '2026-03-01T00:00:00.000Z'],
+  ])('of a goal from %s survives a save, and is judged anew after a change', async (name, setAt) => {
+    await seedRecords(goalTable, aGoal({ setAt }));
+    await seedSaved(...PEAK_THEN_SLUMP);
+    const app = await onGoals();
+    const stored = sqlite.peek('SELECT * FROM goals');
+    await app.tap('goal-row');
+    await saveGoal(app);
+    await app.see('goal-status', 'Achieved');
+    expect(sqlite.peek('SELECT * FROM goals')).toEqual(stored);
+    await app.tap('goal-row');
+    await app.type('goal-target', '61');
+    await app.tap('goal-save');
+    await app.see('goal-title', '61% accuracy');
+    await app.see('goal-status', 'Active');
+  });
+
   test('turns to expired at the midnight that ends the last day', async () => {
     await seedRecords(goalTable, aGoal({ kind: 'volume', target: 4 }));
     await seedSaved({ at: WEDNESDAY, throws: 'HMM' });

@@ -2,12 +2,14 @@ import fc from 'fast-check';
 import { RESULT_OF, score } from '../../e2e/support/letters.mjs';
 import { shiftDay } from '../../src/domain/days';
 import { setupOf } from '../../src/domain/sessionRules';
-import { readActiveGoals, readGoals } from '../../src/services/goals';
+import { CALM } from '../../src/domain/wind';
+import { readActiveGoals, readGoals, saveGoal } from '../../src/services/goals';
 import { goalTable } from '../../src/storage/tables';
 import { putWholeSessions } from '../../src/storage/wholeSessions';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
-import { aGoal, aWholeSession } from '../support/records';
-import { seedRecords, seedSaved, seedUnfinished, withServices } from '../support/seed';
+import { aGoal, aWholeSession, MISS } from '../support/records';
+import { seedRecords, seedSaved, seedUnfinished, throwSession, withServices } from '../support/seed';
+import { setNow } from '../support/time';
 
 const goalsOn = (today, read = readGoals) => withServices(({ database }) => read(database, today));
 const on = (day, throws) => ({ at: `2026-03-${day}T18:00`, throws });
@@ -40,6 +42,20 @@ describe('an accuracy goal', () => {
   test('a good session after a bad one is judged with it', async () => {
     await seedSaved(on('04', score(31, 50)), on('03', score(0, 50)));
     expect(await judged({})).toMatchObject({ status: 'active', fraction: 31 / 60 });
+  });
+
+  test('set during a session, it is judged on those that had ended', async () => {
+    await seedSaved(on('03', '35/50'));
+    await withServices(async (services) => {
+      await throwSession(services.session, on('04', '10/50'));
+      setNow('2026-03-04T18:10');
+      await saveGoal(services, aGoal());
+      setNow('2026-03-04T18:20');
+      await services.session.logEntry(MISS);
+      await services.session.end();
+      await services.session.save({ note: '', wind: CALM });
+    });
+    expect(await goalsOn('2026-03-04')).toMatchObject([{ status: 'achieved', achievedOn: '2026-03-04', attempts: 101 }]);
   });
 
   test('short of 50 throws, the bar is not full', async () => {
@@ -153,25 +169,34 @@ describe.each(PLATFORMS)('against a naive reading of the rules, on %s', (platfor
     ),
     fc.constantFrom('any', 'flick', 'huck'),
     fc.tuple(anyDay, anyDay).map((days) => days.sort()),
-  ), { minLength: 1, maxLength: 8 }).map((drawn) => drawn.map(([aim, throwType, [startDate, endDate]], n) => ({
-    id: `goal-${n}`, ...aim, throwType, startDate, endDate,
+    fc.option(anyDay.map((day) => `${day}T12:00:00.000+00:00`), { freq: 3 }),
+  ), { minLength: 1, maxLength: 8 }).map((drawn) => drawn.map(([aim, throwType, [startDate, endDate], setAt], n) => ({
+    id: `goal-${n}`, ...aim, throwType, startDate, endDate, setAt,
   })));
 
-  function naiveStatus({ kind, throwType, target, startDate, endDate }, sessions, today) {
+  function naiveStatus({ kind, throwType, target, startDate, endDate, setAt }, sessions, today) {
     const throwsIn = ({ throws }) => throws.filter(([type]) => throwType === 'any' || type === throwType);
     const thrown = sessions.filter((session) => throwsIn(session).length > 0);
     const streakTo = (day) => (thrown.some((other) => other.day === day) ? 1 + streakTo(shiftDay(day, -1)) : 0);
     const inPeriod = thrown.filter(({ day }) => day >= startDate && day <= endDate);
-    const met = inPeriod.some(({ day, startedAt }) => {
-      const soFar = inPeriod.filter((other) => new Date(other.startedAt) <= new Date(startedAt)).flatMap(throwsIn);
+    function countsHoldAt(time) {
+      const soFar = inPeriod.filter(({ startedAt }) => new Date(startedAt) <= new Date(time)).flatMap(throwsIn);
       const tenths = Math.round((soFar.filter(([, result]) => result === 'hit').length * 1000) / soFar.length);
-      return {
-        accuracy: soFar.length >= 50 && tenths >= Math.round(target * 10),
-        volume: soFar.length >= target,
-        streak: streakTo(day) >= target,
-      }[kind];
-    });
-    if (met) return 'achieved';
+      return kind === 'volume' ? soFar.length >= target : soFar.length >= 50 && tenths >= Math.round(target * 10);
+    }
+    const setOn = setAt?.slice(0, 10) ?? '';
+    const runningWhenSet = setOn > endDate ? [endDate] : [setOn, setOn && shiftDay(setOn, -1)];
+    const daysJudged = [
+      ...setOn >= startDate ? runningWhenSet : [],
+      ...inPeriod.map(({ day }) => day).filter((day) => day >= setOn),
+    ];
+    const timesJudged = [
+      ...setAt ? [setAt] : [],
+      ...inPeriod.map(({ startedAt }) => startedAt).filter((time) => new Date(time) > new Date(setAt)),
+    ];
+    if (kind === 'streak' ? daysJudged.some((day) => streakTo(day) >= target) : timesJudged.some(countsHoldAt)) {
+      return 'achieved';
+    }
     return today > endDate ? 'expired' : 'active';
   }
 

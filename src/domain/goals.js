@@ -46,8 +46,17 @@ export function explainStatus({ kind, status, achievedOn, attempts, streak, targ
 /** `4 Jan – 10 Jan 2027`. The first year is named only when it differs. */
 export const describePeriod = ({ startDate, endDate }) => formatRange({ first: startDate, last: endDate });
 
-/** A new goal that ends this week starts with the week. Any other starts today. */
-export function startOfNewGoal(endDate, today, weekStart) {
+/**
+ * The days that a new goal may count from, the usual one first. One that ends this week starts with the
+ * week, and one that ends later starts today. One that ends today is a goal for today or for the week so
+ * far, and on the week's last day it is usually the week's.
+ */
+export function startsOfNewGoal(endDate, today, weekStart) {
   const { first, last } = weekOf(today, weekStart);
-  return endDate >= first && endDate <= last ? first : today;
+  if (endDate === today && today !== first) return today === last ? [first, today] : [today, first];
+  return [endDate >= first && endDate <= last ? first : today];
 }
+
+const TERMS = ['kind', 'throwType', 'target', 'startDate', 'endDate'];
+
+export const hasSameTerms = (goal, other) => TERMS.every((term) => goal[term] === other?.[term]);

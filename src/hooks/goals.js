@@ -2,10 +2,10 @@ import { useEffect } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useServices } from '../context/services';
 import { weekOf } from '../domain/days';
-import { startOfNewGoal } from '../domain/goals';
+import { hasSameTerms, startsOfNewGoal } from '../domain/goals';
 import { goalFormSchema } from '../domain/schemas/goal';
 import { ANY_TYPE } from '../domain/throwTypes';
-import { deleteGoal, readGoals, saveGoal } from '../services/goals';
+import { deleteGoal, readEarliestDayOfStreak, readGoals, saveGoal } from '../services/goals';
 import { newId } from '../services/ids';
 import { useSettings } from './settings';
 import useRecordForm from './useRecordForm';
@@ -14,32 +14,45 @@ import useToday from './useToday';
 
 export const useGoals = () => useStored('goals', readGoals, [useToday()]);
 
+const BLANK = { kind: 'accuracy', throwType: ANY_TYPE, target: '', startDate: null };
+
 /** The form for a stored goal, which keeps its start date, or without one for a new goal. */
 export function useGoalEditor(goal) {
   const services = useServices();
   const today = useToday();
   const { weekStart } = useSettings();
-  const startFor = (endDate) => goal?.startDate ?? startOfNewGoal(endDate, today, weekStart);
+  const startsFor = (endDate) => (goal ? [goal.startDate] : startsOfNewGoal(endDate, today, weekStart));
+
+  function startOf({ startDate, endDate }) {
+    const starts = startsFor(endDate);
+    return starts.includes(startDate) ? startDate : starts[0];
+  }
+
+  // A goal that is left as it was, or whose period is over, promises nothing new.
+  const earliestEndOf = (record) => (record.kind === 'streak' && record.endDate >= today && !hasSameTerms(record, goal)
+    ? readEarliestDayOfStreak(services.database, record, today)
+    : null);
 
   const { form, control, submit, guard } = useRecordForm({
-    schema: goalFormSchema(startFor),
+    schema: goalFormSchema(startOf, earliestEndOf),
     values: goal
       ? { ...goal, target: String(goal.target) }
-      : { id: newId(), kind: 'accuracy', throwType: ANY_TYPE, target: '', endDate: weekOf(today, weekStart).last },
+      : { ...BLANK, id: newId(), endDate: weekOf(today, weekStart).last },
     write: (record) => saveGoal(services, record),
     outcome: 'The goal was not saved.',
   });
-  const [kind, endDate] = useWatch({ control, name: ['kind', 'endDate'] });
+  const { kind, throwType, startDate, endDate } = useWatch({ control });
 
-  // Each kind has its own range of targets.
-  useEffect(() => form.clearErrors('target'), [form, kind]);
+  // Which targets will do depends on these.
+  useEffect(() => form.clearErrors('target'), [form, kind, throwType, endDate]);
 
   return {
     control,
     submit,
     guard,
     kind,
-    startDate: startFor(endDate),
+    starts: startsFor(endDate),
+    startDate: startOf({ startDate, endDate }),
     earliestEnd: goal?.startDate ?? today,
     remove: () => deleteGoal(services, goal.id),
   };

@@ -1,5 +1,6 @@
 import { shiftDay } from '../domain/days';
-import { judgeByDays, judgeBySessions } from '../domain/goalProgress';
+import { earliestDayOfStreak, judgeByDays, judgeBySessions } from '../domain/goalProgress';
+import { hasSameTerms } from '../domain/goals';
 import { editStamp, stampOf } from '../domain/stamps';
 import { readGoalsOpenOn, readSessionCounts } from '../storage/goals';
 import { goalTable } from '../storage/tables';
@@ -49,8 +50,16 @@ export async function readActiveGoals(db, today) {
   return goals.filter(isActive).sort(endingSoonest);
 }
 
-export const saveGoal = ({ write }, goal) => write(
-  (db) => goalTable.put(db, { ...goal, setAt: stampOf(new Date()), updatedAt: editStamp(goal) }),
-);
+/** The first day on which a streak goal can be reached. */
+export async function readEarliestDayOfStreak(db, { throwType, target }, today) {
+  return earliestDayOfStreak(target, await readPracticeDays(db, throwType, shiftDay(today, -target)), today);
+}
+
+/** A new or changed goal is judged from now on. One that is saved as it was keeps its status. */
+export const saveGoal = ({ write }, goal) => write(async (db) => {
+  const stored = await goalTable.find(db, goal.id);
+  if (hasSameTerms(goal, stored)) return;
+  await goalTable.put(db, { ...goal, setAt: stampOf(new Date()), updatedAt: editStamp(stored) });
+});
 
 export const deleteGoal = ({ write }, id) => write((db) => goalTable.remove(db, id));

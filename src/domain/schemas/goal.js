@@ -1,4 +1,5 @@
 import * as z from 'zod';
+import { formatDay } from '../days';
 import { ANY_AND_EACH_TYPE } from '../throwTypes';
 import { parseDecimal, parseWhole } from '../typedNumbers';
 import { day, id, nullable, time, wholeNumber } from './fields';
@@ -34,8 +35,18 @@ function readTarget({ kind, target }, context) {
   return parseDecimal(target);
 }
 
-/** A goal as its editor holds it, with the target as it was typed. `startFor(endDate)` gives its start date. */
-export const goalFormSchema = (startFor) => z.preprocess(
-  (typed, context) => ({ ...typed, target: readTarget(typed, context), startDate: startFor(typed.endDate) }),
+/**
+ * A goal as its editor holds it, with the target as it was typed. `startOf(typed)` gives its start date, and
+ * `earliestEndOf(goal)` resolves with the first day on which it can be reached, or null if any will do.
+ */
+export const goalFormSchema = (startOf, earliestEndOf) => z.preprocess(
+  (typed, context) => ({ ...typed, target: readTarget(typed, context), startDate: startOf(typed) }),
   goalSchema,
-);
+).transform(async (goal, context) => {
+  const earliest = await earliestEndOf(goal);
+  if (earliest && goal.endDate < earliest) {
+    const message = `This streak takes until ${formatDay(earliest)}. Choose a later end date or fewer days`;
+    context.addIssue({ path: ['target'], message });
+  }
+  return goal;
+});

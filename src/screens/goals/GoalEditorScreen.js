@@ -8,6 +8,7 @@ import { MIN_THROWS_FOR_ACCURACY } from '../../domain/goalProgress';
 import { GOAL_KIND_LABELS } from '../../domain/goals';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { useGoalEditor } from '../../hooks/goals';
+import useToday from '../../hooks/useToday';
 
 const KINDS = optionsOf(GOAL_KIND_LABELS);
 const THROWS = optionsOf(THROW_TYPE_LABELS);
@@ -26,6 +27,8 @@ export default function GoalEditorScreen() {
   const goal = useRoute().params?.goal;
   const editor = useGoalEditor(goal);
   const { control } = editor;
+  const today = useToday();
+  const startOption = (day) => ({ value: day, label: day === today ? 'Today' : 'Start of the week' });
   return (
     <DeletableEditorPage noun="goal" stored={Boolean(goal)} editor={editor} afterDelete="Your sessions stay as they are.">
       <BoundChoices control={control} name="kind" label="Type" options={KINDS} testID="goal-kind" />
@@ -39,6 +42,16 @@ export default function GoalEditorScreen() {
         hint={`Counts from ${formatDay(editor.startDate)}.`}
         testID="goal-end"
       />
+      {editor.starts.length > 1 && (
+        <BoundChoices
+          control={control}
+          name="startDate"
+          label="Count from"
+          options={editor.starts.map(startOption)}
+          value={editor.startDate}
+          testID="goal-start"
+        />
+      )}
     </DeletableEditorPage>
   );
 }
