@@ -10,7 +10,10 @@ notifyManager.setScheduler(queueMicrotask);
 // Reads come from the device, so the network is no concern, and they stay true until the next write.
 const READS = { networkMode: 'always', staleTime: Infinity, gcTime: 0, retry: false };
 
-/** Gives screens the launched services, and re-reads what they show after each transaction. */
+/**
+ * Gives screens the launched services. A transaction is over once the screen in sight and those beneath it
+ * have read again, so Back never leads to old figures. The other tabs wait until they are selected.
+ */
 export function ServicesProvider({ services, children }) {
   const [reads] = useState(() => new QueryClient({ defaultOptions: { queries: READS } }));
   useEffect(() => services.database.onCommit(() => reads.invalidateQueries()), [services, reads]);

@@ -28,8 +28,8 @@ function comparableIn(totals) {
   const parts = PERIODS.flatMap((period) => totals[period].map((counts) => {
     const { throwType, windLevel, distanceM } = counts;
     const key = `${throwType} ${windLevel} ${distanceM}`;
-    if (!conditions.has(key)) conditions.set(key, { throwType, windLevel, distanceM, before: NO_THROWS, recent: NO_THROWS });
-    const condition = conditions.get(key);
+    const condition = conditions.get(key) ?? { throwType, windLevel, distanceM, before: NO_THROWS, recent: NO_THROWS };
+    conditions.set(key, condition);
     condition[period] = plus(condition[period], counts);
     return { period, condition, counts };
   }));
@@ -53,7 +53,7 @@ const weightOf = ({ before, recent }) => (before.attempts * recent.attempts) / (
 /** The Mantel–Haenszel risk difference as `change`, with the `weight` that it rests on. */
 function pool(conditions) {
   const weight = sum(conditions, weightOf);
-  const gain = sum(conditions, (condition) => weightOf(condition) * (rateOf(condition.recent) - rateOf(condition.before)));
+  const gain = sum(conditions, (each) => weightOf(each) * (rateOf(each.recent) - rateOf(each.before)));
   return { weight, change: gain / weight };
 }
 

@@ -1,7 +1,8 @@
-import { useIsFocused, useScrollToTop } from '@react-navigation/native';
+import { useScrollToTop } from '@react-navigation/native';
 import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
 import { useEffect, useRef, useState } from 'react';
 import { useServices } from '../context/services';
+import { useTab } from '../context/tab';
 import { HISTORY_PAGE, readBests, readDayStreaks, readHistoryPage, readPeriod } from '../services/progress';
 import { useSettings } from './settings';
 import useStored from './useStored';
@@ -27,7 +28,7 @@ const flatten = ({ pages }) => pages.flat();
 /** Saved sessions, newest first, a page at a time. `readMore` adds the next page. */
 export function useHistory() {
   const { database } = useServices();
-  const focused = useIsFocused();
+  const focused = useTab().selected;
   const read = useInfiniteQuery({
     queryKey: ['history'],
     queryFn: ({ pageParam }) => readHistoryPage(database, pageParam),

@@ -1,5 +1,5 @@
-import { NavigationContainerRefContext, useFocusEffect, useNavigation, useScrollToTop } from '@react-navigation/native';
-import { useCallback, useContext, useEffect, useRef } from 'react';
+import { NavigationContainerRefContext, useNavigation } from '@react-navigation/native';
+import { useContext } from 'react';
 import { useStore } from 'zustand';
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
@@ -50,18 +50,4 @@ export function useSessionFlow() {
     start: useAction((choices) => session.start(setupOf(choices)).then(show), 'The session was not started.'),
     resume: useAction((how) => session.resume(how).then(show), 'The session was not resumed.'),
   };
-}
-
-/** Gives a ref for Train's list, which is back at its top, with Resume or Repeat in sight, after a session. */
-export function useTopAfterSession() {
-  const list = useRef(null);
-  const sessionId = useSessionValue((state) => state.session?.id);
-  const due = useRef(false);
-  useEffect(() => { due.current = true; }, [sessionId]);
-  useFocusEffect(useCallback(() => {
-    if (due.current) list.current.scrollToOffset({ offset: 0, animated: false });
-    due.current = false;
-  }, []));
-  useScrollToTop(list);
-  return list;
 }

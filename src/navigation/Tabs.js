@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { TabProvider } from '../context/tab';
 import { fonts, Icon, usePalette } from '../design-system';
 import BagScreen from '../screens/bag/BagScreen';
 import ThrowLabScreen from '../screens/lab/ThrowLabScreen';
@@ -24,11 +25,14 @@ const tabOptions = (title, icon, testID) => ({
   ),
 });
 
+const tabLayout = ({ route, children }) => <TabProvider routeKey={route.key}>{children}</TabProvider>;
+
 export default function Tabs() {
   const palette = usePalette();
   const { bottom } = useSafeAreaInsets();
   return (
     <Tab.Navigator
+      screenLayout={tabLayout}
       screenOptions={{
         headerShown: false,
         popToTopOnBlur: true,

@@ -61,10 +61,10 @@ export function createDatabase() {
     /** One statement, which commits by itself. Listeners are not told. */
     query: (sql, params) => exclusive((db) => db.query(sql, params)),
 
-    /** All of `work` or none of it. Listeners are told once it has committed. */
+    /** All of `work` or none of it. Listeners are told once it has committed, and it waits for them. */
     async transaction(work) {
       const result = await exclusive(() => commitOrRollBack(work));
-      commitListeners.forEach((listener) => listener());
+      await Promise.all([...commitListeners].map((listener) => listener()));
       return result;
     },
 
@@ -89,7 +89,7 @@ export function createDatabase() {
       }
     }),
 
-    /** Calls `listener` after each committed transaction, until the returned function is called. */
+    /** Calls `listener` after each committed transaction, until the returned function is called. It must not fail. */
     onCommit(listener) {
       commitListeners.add(listener);
       return () => commitListeners.delete(listener);

@@ -7,7 +7,7 @@ import StartActions from '../../components/train/StartActions';
 import TodaysFocus from '../../components/train/TodaysFocus';
 import { Button, Icon, ListItem, Section } from '../../design-system';
 import { useDrillList } from '../../hooks/drills';
-import { useTopAfterSession } from '../../hooks/session';
+import useTopAfterSession from '../../hooks/useTopAfterSession';
 
 // Custom drills start below the fold, so launch draws only the first few.
 const FIRST_ROWS = 4;
