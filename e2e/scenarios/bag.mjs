@@ -29,8 +29,9 @@ export default {
     await addDisc(app, 'Driver');
     await addDisc(app, 'Putter');
     await throwWith(app, 'Driver', 'H');
-    await throwWith(app, 'Driver', 'HMM');
-    await app.logSession('MM');
+    // Setup remembers the disc, so a tap on it now chooses none.
+    await app.logSession('HMM');
+    await throwWith(app, 'Driver', 'MM');
     await startWith(app, 'Putter');
     await app.throws('H');
     await app.tapEach('end', 'summary-discard', 'dialog-confirm');

@@ -1,4 +1,4 @@
-import { addDrill, runDrill } from '../support/records.mjs';
+import { addDrill, addGoal, runDrill } from '../support/records.mjs';
 
 const TOPICS = ['Grip', 'Stance', 'Pivot', 'Release', 'Follow-through', 'Common faults'];
 
@@ -21,6 +21,18 @@ export default {
     await app.see('focus-label', 'Fence line');
     await app.tap('focus');
     await app.see('drill-title', 'Fence line');
+  },
+
+  'the putt has cues, goals and drills as any throw does': async (app) => {
+    await app.tapEach('tab-lab', 'lab-type-putt');
+    await app.seeAll('cue-topic', TOPICS.map((topic) => `Putt · ${topic}`));
+    await addGoal(app, '80', 'goal-throw-putt');
+    await app.tap('tab-train');
+    await app.see('focus-label', 'Putt: 80% accuracy');
+    await app.tapEach('new-drill', 'drill-types-putt');
+    await app.type('drill-name', 'Straddles');
+    await app.tap('drill-save');
+    await app.seeAll('drill-type', ['Putt']);
   },
 
   'a cue becomes today’s focus, gives way to another, and can be unmarked': async (app) => {
