@@ -143,5 +143,7 @@ export function useUsualCounts() {
 export function useChangeConditions() {
   const { session } = useServices();
   const report = useReportFailure();
-  return (changes) => session.update(changes).catch((error) => report(error, 'Your change was not saved.'));
+  const clearingProblem = useClearingProblem();
+  return (changes) => clearingProblem(() => session.update(changes))
+    .catch((error) => report(error, 'Your change was not saved.'));
 }
