@@ -4,9 +4,9 @@ import { tallyByType } from '../../src/domain/tally';
 import { anEntry } from '../support/records';
 
 const thrown = (type, letters) => [...letters].map((letter) => anEntry([type, RESULT_OF[letter]]));
-const held = (throwType, kind, value, sessionId = 'earlier') => ({ throwType, kind, value, sessionId });
+const held = (throwType, kind, value, sessionId = 'earlier') => ({ throwType, kind, value, sessionId, startedMs: 0 });
 
-const badges = (throws, bests, kind) => badgesOf('now', tallyByType(throws), bests)
+const badges = (throws, bests, kind) => badgesOf({ id: 'now', startedAt: '2026-03-07T18:00:00.000Z' }, tallyByType(throws), bests)
   .filter((badge) => badge.kind === kind)
   .map(({ throwType, value }) => `${throwType} ${value}`);
 
@@ -27,6 +27,12 @@ test('a tie earns no badge, but the session that holds the best keeps its own', 
 });
 
 test('another type neither extends nor breaks a type’s streak, and no hit is no streak', () => {
-  const throws = [...thrown('flick', 'HH'), ...thrown('huck', 'M'), ...thrown('flick', 'H')];
-  expect(badges(throws, [], STREAK)).toEqual(['any 2', 'flick 3']);
+  const throws = [...thrown('flick', 'HHH'), ...thrown('huck', 'M'), ...thrown('flick', 'H')];
+  expect(badges(throws, [], STREAK)).toEqual(['any 3', 'flick 4']);
+});
+
+test('a throw or two, or an accuracy of 0, earn no badge', () => {
+  expect(badges(thrown('flick', 'HH'), [], 'most_throws_session')).toEqual([]);
+  expect(badges(thrown('flick', 'HHMHHM'), [], STREAK)).toEqual([]);
+  expect(badges(thrown('flick', score(0, 20)), [], ACCURACY)).toEqual([]);
 });

@@ -2,7 +2,6 @@
 import { countsOfResult } from '../../e2e/support/backupVersions.mjs';
 import { RESULT_OF } from '../../e2e/support/letters.mjs';
 import { setupOf } from '../../src/domain/sessionRules';
-import { CALM } from '../../src/domain/wind';
 import { launchServices } from '../../src/services/launch';
 import { setNow } from './time';
 
@@ -38,7 +37,7 @@ export const seedSaved = (...sessions) => withServices(async ({ session }) => {
   for (const { note = '', ...plan } of sessions) {
     await throwSession(session, plan);
     await session.end();
-    await session.save({ note, wind: plan.wind ?? CALM });
+    await session.save({ note });
   }
 });
 

@@ -25,19 +25,21 @@ export const findBest = (bests, throwType, kind) => (
 
 export const formatBest = (best) => (best ? BEST_KINDS[best.kind].format(best.value) : '—');
 
-/**
- * The badges of a session, saved or not: the `bests` that it beats or already holds. A tie earns
- * none, and neither does a value of 0.
- */
-export function badgesOf(sessionId, tallies, bests) {
+/** A streak or a count below this rests on a throw or two, and earns no badge. */
+const MIN_COUNT_FOR_BADGE = 3;
+
+/** A tie stays with the session that began earlier, as it does in `readBests`. */
+const holds = (session, value, best) => !best || best.sessionId === session.id || value > best.value
+  || (value === best.value && Date.parse(session.startedAt) < best.startedMs);
+
+/** The badges of a session: the `bests` that it holds, or will once it is saved. A value of 0 is no best. */
+export function badgesOf(session, tallies, bests) {
   const earned = ANY_AND_EACH_TYPE.filter((throwType) => tallies[throwType])
     .flatMap((throwType) => Object.entries(BEST_KINDS).map(([kind, { measure }]) => ({
       throwType, kind, value: measure(tallies[throwType]), attempts: tallies[throwType].attempts,
     })))
-    .filter(({ throwType, kind, value }) => {
-      const held = findBest(bests, throwType, kind);
-      return value > 0 && (!held || held.sessionId === sessionId || value > held.value);
-    });
+    .filter(({ kind, value }) => (kind === BEST_ACCURACY ? value > 0 : value >= MIN_COUNT_FOR_BADGE))
+    .filter(({ throwType, kind, value }) => holds(session, value, findBest(bests, throwType, kind)));
   // In a session of one type, that type's badge would only repeat the one for any throw.
   const repeats = ({ throwType, kind, attempts }) => throwType !== ANY_TYPE
     && attempts === tallies[ANY_TYPE].attempts && findBest(earned, ANY_TYPE, kind);

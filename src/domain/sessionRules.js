@@ -1,6 +1,7 @@
 import { millisecondsInHour } from 'date-fns/constants';
 import { MAX_LIVE_SET_SIZE, timeOf } from './entries';
-import { dayAt, dayOfStamp, stampOf } from './stamps';
+import { dayAt, dayOfStamp, editStamp, stampOf } from './stamps';
+import { entriesOf } from './throwLog';
 import { DEFAULT_THROW_TYPE } from './throwTypes';
 import { CALM, windOf } from './wind';
 
@@ -25,6 +26,12 @@ export const timesInPresent = (session, log, now) => (Date.parse(session.started
   startedAt: stampOf(new Date(now - Math.max(log.entry?.offsetMs ?? 0, 0))),
   endedAt: session.endedAt && stampOf(now),
 } : null);
+
+/** The whole session that an unfinished one becomes when it is saved `now`. */
+export function savedSession(session, log, now, savedOrder) {
+  const ended = { ...session, endedAt: session.endedAt ?? lastActivity(session, log), entries: entriesOf(log) };
+  return { ...ended, ...timesInPresent(ended, log, now), status: 'saved', updatedAt: editStamp(session), savedOrder };
+}
 
 /** The `offsetMs` of an entry that is logged now. It follows the last one, whatever the clock has done. */
 export const nextOffset = (session, log, now) => (

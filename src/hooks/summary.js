@@ -1,43 +1,62 @@
-import { useNavigation } from '@react-navigation/native';
-import { useMemo, useState } from 'react';
+import { useFocusEffect, useNavigation } from '@react-navigation/native';
+import { useCallback, useMemo, useState } from 'react';
+import { useStore } from 'zustand';
 import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import Refusal from '../domain/Refusal';
-import { clip } from '../domain/schemas/fields';
-import { MAX_NOTE_LENGTH, noteSchema } from '../domain/schemas/session';
+import { noteSchema } from '../domain/schemas/session';
+import { isStale } from '../domain/sessionRules';
 import { tallyByType } from '../domain/tally';
 import { entriesOf } from '../domain/throwLog';
-import { windOf } from '../domain/wind';
+import { THROW_TYPES } from '../domain/throwTypes';
+import { readComparisons } from '../services/comparisons';
+import { useDiscard } from './removals';
 import useAction from './useAction';
+import useLeaveGuard from './useLeaveGuard';
 import useReportFailure from './useReportFailure';
-import { useWindDraft } from './wind';
+import useStored, { READ_ONCE } from './useStored';
+
+export function useComparisons({ drillId, startedAt }, tallies) {
+  const throwTypes = THROW_TYPES.filter((type) => tallies[type]);
+  return useStored('comparisons', readComparisons, [{ drillId, startedAt, throwTypes }], READ_ONCE);
+}
 
 export function useSummary() {
   const navigation = useNavigation();
-  const service = useServices().session;
+  const { session: service, clock } = useServices();
   const notify = useNotify();
   const report = useReportFailure();
   const clearingProblem = useClearingProblem();
-  // Kept as it was on arrival, so that the screen still has its figures as it slides away.
-  const [{ session, log, title, disc }] = useState(service.store.getState);
-  const tallies = useMemo(() => tallyByType(entriesOf(log)), [log]);
+  const discard = useDiscard();
 
-  const keepDraft = (changes) => clearingProblem(() => service.update(changes))
-    .catch((error) => report(error, 'Your change was not stored yet.'));
-
-  const windDraft = useWindDraft(windOf(session), keepDraft);
+  // Taken on arrival and on return from the editor, so that the screen still has its figures as it slides away.
+  const [{ session, log, title, disc }, setShown] = useState(service.store.getState);
   const [note, setNote] = useState(session.note);
+  useFocusEffect(useCallback(() => {
+    const state = service.store.getState();
+    if (!state.session) return;
+    setShown(state);
+    setNote(state.session.note);
+  }, [service]));
+
+  const entries = useMemo(() => entriesOf(log), [log]);
+  const tallies = useMemo(() => tallyByType(entries), [entries]);
+  const stale = useStore(clock, () => isStale(session, log, new Date()));
+
+  // A note that breaks a rule is not stored, in whole or in part, so Back asks before it is dropped.
   const noteProblem = noteSchema.safeParse(note).error?.issues[0].message;
+  const guard = useLeaveGuard(Boolean(noteProblem));
 
   function typeNote(text) {
     setNote(text);
-    const storable = noteSchema.safeParse(clip(text.trim(), MAX_NOTE_LENGTH));
-    if (storable.success) keepDraft({ note: storable.data });
+    const { success, data } = noteSchema.safeParse(text);
+    if (!success) return;
+    clearingProblem(() => service.update({ note: data })).catch((error) => report(error, 'Your change was not stored yet.'));
   }
 
   function checkedEdits() {
-    if (noteProblem || windDraft.problem) throw new Refusal(`Correct the ${noteProblem ? 'note' : 'wind speed'} first.`);
-    return { note, wind: windDraft.wind };
+    if (noteProblem) throw new Refusal('Correct the note first.');
+    return { note: noteSchema.parse(note) };
   }
 
   const leaveBy = {
@@ -47,16 +66,21 @@ export function useSummary() {
       notify('Session saved');
     },
     async discard() {
-      await service.discard();
+      await discard();
+      guard.release();
       navigation.popTo('Tabs', { screen: 'Train' });
     },
     async keepThrowing() {
       await service.keepThrowing(checkedEdits());
       navigation.replace('Live');
     },
+    async edit() {
+      await service.update(checkedEdits());
+      navigation.navigate('SessionEditor', { id: session.id });
+    },
   };
-  // One action for all three, so that a tap on one cannot overtake another.
+  // One action for them all, so that a tap on one cannot overtake another.
   const leave = useAction((way) => leaveBy[way](), 'Nothing was changed, and your throws are safe.');
 
-  return { session, title, disc, tallies, note, noteProblem, typeNote, windDraft, leave };
+  return { session, title, disc, entries, tallies, stale, note, noteProblem, typeNote, guard, leave };
 }

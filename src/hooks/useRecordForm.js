@@ -7,11 +7,13 @@ import useLeaveGuard from './useLeaveGuard';
 /**
  * The state of an editor. `schema` turns the typed values into a record, `write` stores it, and then
  * `leave` navigates on, by default back. `outcome` starts the toast if the write fails.
+ * `changedElsewhere` says that the editor holds a change outside the form's fields.
  */
-export default function useRecordForm({ schema, values, write, leave, outcome }) {
+export default function useRecordForm({ schema, values, write, leave, outcome, changedElsewhere = false }) {
   const navigation = useNavigation();
   const form = useForm({ defaultValues: values, resolver: zodResolver(schema) });
-  const guard = useLeaveGuard(form.formState.isDirty);
+  const unsaved = form.formState.isDirty || changedElsewhere;
+  const guard = useLeaveGuard(unsaved);
 
   const submit = useAction(() => form.handleSubmit(async (record) => {
     await write(record);
@@ -20,5 +22,5 @@ export default function useRecordForm({ schema, values, write, leave, outcome })
     else navigation.goBack();
   })(), outcome);
 
-  return { form, control: form.control, submit, guard };
+  return { form, control: form.control, submit, guard, unsaved };
 }

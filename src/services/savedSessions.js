@@ -1,18 +1,38 @@
+import { correctedSession, pastSession } from '../domain/corrections';
+import Refusal from '../domain/Refusal';
 import { editStamp } from '../domain/stamps';
-import { tallyByType } from '../domain/tally';
-import { deleteSessions, findWholeSession, putWholeSessions } from '../storage/wholeSessions';
+import { takeSavedOrder } from '../storage/deviceFacts';
+import { findWholeSession, putWholeSessions } from '../storage/wholeSessions';
+import { readBag } from './bag';
+import { readDrills } from './drills';
+import { newId } from './ids';
 import { readSessionLabels } from './setups';
 
-/** A whole session with its labels and tallies, or null once it has been deleted. */
+/** A whole `session` with its labels, or null once it has been deleted. */
 export async function readSessionDetail(db, id) {
   const session = await findWholeSession(db, id);
-  return session && { session, tallies: tallyByType(session.entries), ...await readSessionLabels(db, session) };
+  return session && { session, ...await readSessionLabels(db, session) };
 }
 
-export const correctSession = ({ write }, id, changes) => write(async (db) => {
-  const session = await findWholeSession(db, id);
-  await putWholeSessions(db, [{ ...session, ...changes, updatedAt: editStamp(session) }]);
+/** A whole `session`, saved or unfinished, and the `discs` that it can be given. */
+export const readSessionToCorrect = async (db, id) => ({
+  session: await findWholeSession(db, id), discs: await readBag(db),
 });
 
-/** Its entries and totals go with it, and every figure is derived from what remains. */
-export const deleteSession = ({ write }, id) => write((db) => deleteSessions(db, [id]));
+/** Stores `changes`, as `correctedSession` takes them, to a whole session that is still as it was read. */
+export const correctSession = ({ write }, session, changes) => write(async (db) => {
+  if (JSON.stringify(await findWholeSession(db, session.id)) !== JSON.stringify(session)) {
+    throw new Refusal('An import has changed this session. Go back and open it again.');
+  }
+  await putWholeSessions(db, [{ ...correctedSession(session, changes, new Date()), updatedAt: editStamp(session) }]);
+});
+
+export async function readPastSessionOptions(db) {
+  const { builtIn, custom } = await readDrills(db);
+  return { drills: [...builtIn, ...custom], discs: await readBag(db) };
+}
+
+export const addPastSession = ({ write }, fields) => write(async (db) => {
+  const savedOrder = await takeSavedOrder(db);
+  await putWholeSessions(db, [{ ...pastSession(fields, new Date()), id: newId(), updatedAt: editStamp(), savedOrder }]);
+});

@@ -4,10 +4,11 @@ import LeaveQuestion from './LeaveQuestion';
 import Page from './Page';
 
 /** A form with Save beneath it, which asks before it drops a change. `editor` comes from `useRecordForm`. */
-export default function EditorPage({ title, editor, saveID, action = null, aboveSave = null, children }) {
+export default function EditorPage({ title, editor, saveID, action = null, aboveSave = null, list = false, children }) {
   return (
     <Page
       form
+      list={list}
       title={title}
       action={action}
       footer={<>{aboveSave}<Button title="Save" onPress={editor.submit} testID={saveID} /></>}
@@ -27,5 +28,6 @@ EditorPage.propTypes = {
   saveID: PropTypes.string.isRequired,
   action: PropTypes.node,
   aboveSave: PropTypes.node,
+  list: PropTypes.bool,
   children: PropTypes.node.isRequired,
 };

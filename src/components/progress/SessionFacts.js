@@ -1,8 +1,7 @@
-import { useNavigation } from '@react-navigation/native';
 import PropTypes from 'prop-types';
 import { StyleSheet } from 'react-native';
-import { Button, Card, Row, Text } from '../../design-system';
-import { formatStamp } from '../../domain/stamps';
+import { Card, Row, Text } from '../../design-system';
+import { formatStart } from '../../domain/corrections';
 import { describeWind } from '../../domain/wind';
 import { useSettings } from '../../hooks/settings';
 
@@ -17,21 +16,13 @@ const factOf = (name, words, testID) => Boolean(words) && (
 
 /** When, with what and in what wind a saved session was thrown, and its note. */
 export default function SessionFacts({ session, disc = null }) {
-  const navigation = useNavigation();
   const { units } = useSettings();
   return (
     <Card>
-      {factOf('Started', formatStamp(session.startedAt), 'detail-started')}
+      {factOf('Date', formatStart(session), 'detail-started')}
       {factOf('Disc', disc, 'detail-disc')}
       {factOf('Wind', describeWind(session, units), 'detail-wind')}
       {factOf('Note', session.note, 'detail-note')}
-      <Button
-        title="Edit note and wind"
-        kind="secondary"
-        icon="create-outline"
-        onPress={() => navigation.navigate('SessionEditor', { session })}
-        testID="detail-edit"
-      />
     </Card>
   );
 }

@@ -4,6 +4,7 @@ import { useServices } from '../../context/services';
 import { Button, ConfirmButtons, Dialog } from '../../design-system';
 import { formatScore } from '../../domain/counts';
 import { formatStamp } from '../../domain/stamps';
+import { useDiscard } from '../../hooks/removals';
 import { useSessionFlow } from '../../hooks/session';
 import useAction from '../../hooks/useAction';
 import discardQuestion from './discardQuestion';
@@ -13,9 +14,10 @@ export default function RecoveryPrompt({ onClose, onDiscarded }) {
   const [{ session, log, title }] = useState(service.store.getState);
   const [confirming, setConfirming] = useState(false);
   const flow = useSessionFlow();
+  const discardSession = useDiscard();
 
   const discard = useAction(async () => {
-    await service.discard().finally(onClose);
+    await discardSession().finally(onClose);
     onDiscarded();
   }, 'The session was not discarded.');
 
@@ -44,7 +46,7 @@ export default function RecoveryPrompt({ onClose, onDiscarded }) {
       <Button
         title="Discard"
         kind="secondary"
-        onPress={log.attempts > 0 ? () => setConfirming(true) : discard}
+        onPress={log.attempts > 0 || session.note ? () => setConfirming(true) : discard}
         testID="recovery-discard"
       />
       <Button title="Not now" kind="plain" onPress={onClose} testID="recovery-later" />

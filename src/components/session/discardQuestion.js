@@ -3,9 +3,7 @@ import { countOf } from '../../domain/counts';
 export default function discardQuestion({ attempts }) {
   return {
     title: 'Discard this session?',
-    message: attempts > 0
-      ? `Its ${countOf(attempts, 'throw')} will be deleted. This cannot be undone.`
-      : 'It has no throws.',
+    message: attempts > 0 ? `Its ${countOf(attempts, 'throw')} will be deleted.` : 'It has no throws.',
     action: 'Discard',
   };
 }

@@ -26,7 +26,9 @@ export default function Badge({ text, tone = 'quiet', icon = null, testID = unde
   return (
     <View style={[styles.badge, styles[tone]]}>
       {icon && <Icon name={icon} size={14} tone={tone} />}
-      <Text variant="label" tone={tone} style={styles.words} testID={testID}>{text}</Text>
+      <Text variant="label" tone={tone} numberOfLines={1} adjustsFontSizeToFit style={styles.words} testID={testID}>
+        {text}
+      </Text>
     </View>
   );
 }

@@ -9,7 +9,8 @@ z.config({ jitless: true });
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
 const storable = [(value) => !UNSTORABLE.test(value), 'Contains a character that cannot be stored'];
 
-const lengthOf = (value) => Array.from(value).length;
+/** A text's length in code points. */
+export const lengthOf = (value) => Array.from(value).length;
 
 /** The first `max` code points of a text. */
 export const clip = (value, max) => Array.from(value).slice(0, max).join('');

@@ -1,66 +1,76 @@
-import { FlatList, StyleSheet } from 'react-native';
+import { useMemo, useState } from 'react';
+import { StyleSheet } from 'react-native';
 import Loaded from '../../components/app/Loaded';
-import Page, { PAGE_CONTENT } from '../../components/app/Page';
-import AttemptLine from '../../components/progress/AttemptLine';
+import Page from '../../components/app/Page';
 import BestBadges from '../../components/progress/BestBadges';
 import SessionFacts from '../../components/progress/SessionFacts';
+import Breakdowns from '../../components/session/Breakdowns';
 import discardQuestion from '../../components/session/discardQuestion';
 import SessionResult from '../../components/session/SessionResult';
-import TypeBreakdown from '../../components/session/TypeBreakdown';
-import { AskingButton, Section, space, Text } from '../../design-system';
+import ThrowList from '../../components/session/throws/ThrowList';
+import { AskingButton, Button, Row, Section, Text } from '../../design-system';
+import { tallyByType } from '../../domain/tally';
+import { clockOf, describeMark } from '../../domain/throwGrid';
 import { useSessionDetail } from '../../hooks/savedSessions';
 
-const styles = StyleSheet.create({
-  content: { ...PAGE_CONTENT, gap: 0 },
-  header: { gap: space.md, marginBottom: space.md },
-});
+const styles = StyleSheet.create({ words: { flex: 1 } });
 
-const keyOf = (attempt, position) => String(position);
-
-const listOf = ({ session, title, disc, tallies }) => (
-  <FlatList
-    data={session.entries}
-    keyExtractor={keyOf}
-    renderItem={({ item, index }) => <AttemptLine number={index + 1} entry={item} startedAt={session.startedAt} />}
-    contentContainerStyle={styles.content}
-    ListHeaderComponentStyle={styles.header}
-    ListHeaderComponent={(
-      <>
-        <SessionResult title={title} tally={tallies.any} />
-        <BestBadges title="Personal best" sessionId={session.id} tallies={tallies} />
-        <SessionFacts session={session} disc={disc} />
-        <TypeBreakdown tallies={tallies} />
-        <Section title="Attempts" />
-      </>
-    )}
-    ListEmptyComponent={<Text tone="quiet">This session was saved without a throw.</Text>}
-    testID="attempt-list"
-  />
-);
-
-const deleteQuestion = ({ tallies }) => ({
+const deleteQuestion = (tally) => ({
   title: 'Delete this session?',
-  message: `${discardQuestion(tallies.any).message} Your streaks, bests and goals will be worked out again.`,
+  message: `${discardQuestion(tally).message} Your streaks, bests and goals will be worked out again.`,
   action: 'Delete',
 });
 
 export default function SessionDetailScreen() {
-  const { read, remove } = useSessionDetail();
+  const { read, remove, edit } = useSessionDetail();
+  const { session, title, disc } = read.data ?? {};
+  const tallies = useMemo(() => session && tallyByType(session.entries), [session]);
+  const [mark, setMark] = useState(null);
+  const entry = session?.entries[mark?.index];
+
+  function openEditor(atMark) {
+    setMark(null);
+    edit(atMark);
+  }
+
+  const actions = session && (
+    <>
+      <Button compact kind="plain" title="Edit" onPress={() => openEditor()} testID="detail-edit" />
+      <AskingButton compact title="Delete" question={deleteQuestion(tallies.any)} onConfirm={remove} testID="detail-delete" />
+    </>
+  );
+
+  const chosen = entry && (
+    <Row>
+      <Text variant="strong" aria-live="polite" style={styles.words} testID="detail-chosen">
+        {[describeMark({ ...mark, entry }), clockOf(session, entry)].filter(Boolean).join(' · ')}
+      </Text>
+      <Button compact kind="secondary" title="Correct" onPress={() => openEditor(mark)} testID="detail-correct" />
+    </Row>
+  );
+
   return (
-    <Page
-      list
-      title="Session"
-      action={read.data && (
-        <AskingButton
-          compact
-          title="Delete"
-          question={deleteQuestion(read.data)}
-          onConfirm={remove}
-          testID="detail-delete"
-        />
-      )}
-    >
-      <Loaded read={read}>{(detail) => detail && listOf(detail)}</Loaded>
+    <Page list title="Session" action={actions} footer={chosen}>
+      <Loaded read={read}>
+        {() => session && (
+          <ThrowList
+            entries={session.entries}
+            chosenIndex={mark?.index}
+            onPick={setMark}
+            idSuffix="row"
+            header={(
+              <>
+                <SessionResult title={title} tally={tallies.any} />
+                <BestBadges title="Personal best" session={session} tallies={tallies} />
+                <SessionFacts session={session} disc={disc} />
+                <Breakdowns entries={session.entries} />
+                <Section title="Attempts" />
+              </>
+            )}
+            testID="attempt-list"
+          />
+        )}
+      </Loaded>
     </Page>
   );
 }

@@ -1,14 +1,15 @@
-import { BoundText } from '../../components/app/BoundFields';
-import EditorPage from '../../components/app/EditorPage';
-import WindFields from '../../components/wind/WindFields';
-import { useSessionEditor } from '../../hooks/savedSessions';
+import { useRoute } from '@react-navigation/native';
+import Loaded from '../../components/app/Loaded';
+import Page from '../../components/app/Page';
+import SessionForm from '../../components/corrections/SessionForm';
+import { useSessionToCorrect } from '../../hooks/savedSessions';
+
+const TITLE = 'Edit session';
 
 export default function SessionEditorScreen() {
-  const editor = useSessionEditor();
-  return (
-    <EditorPage title="Edit note and wind" editor={editor} saveID="session-edit-save">
-      <BoundText multiline control={editor.control} name="note" label="Note (optional)" testID="session-edit-note" />
-      <WindFields draft={editor.windDraft} />
-    </EditorPage>
-  );
+  const { id, mark } = useRoute().params;
+  const read = useSessionToCorrect(id);
+  return read.data?.session
+    ? <SessionForm title={TITLE} {...read.data} firstMark={mark} />
+    : <Page title={TITLE}><Loaded read={read}>{() => null}</Loaded></Page>;
 }

@@ -1,21 +1,22 @@
 import Refusal from '../../domain/Refusal';
 import { noteSchema } from '../../domain/schemas/session';
 import {
-  hasReachedTarget, isLive, isStale, lastActivity, newSession, setupOf, timesInPresent,
+  hasReachedTarget, isLive, isStale, lastActivity, newSession, savedSession, setupOf, timesInPresent,
 } from '../../domain/sessionRules';
 import { editStamp, stampOf } from '../../domain/stamps';
 import { EMPTY_LOG, entriesOf } from '../../domain/throwLog';
 import { CALM } from '../../domain/wind';
 import { takeSavedOrder } from '../../storage/deviceFacts';
 import { insertSessions, updateSession } from '../../storage/sessions';
-import { insertTotals } from '../../storage/totals';
+import { putWholeSessions } from '../../storage/wholeSessions';
 import { newId } from '../ids';
+import { allowRestoring } from '../removals';
 import { readDrillAndDisc, readSessionLabels } from '../setups';
 import { NO_SESSION, readState } from './sessionState';
 
 const NO_THROWS = { hits: 0, attempts: 0 };
 
-const fieldsOf = (edits) => edits && { ...edits.wind, note: noteSchema.parse(edits.note) };
+const fieldsOf = (edits) => edits && { note: noteSchema.parse(edits.note) };
 
 async function writeStart(db, setup, now) {
   const state = await readState(db, newSession(newId(), setup, now), EMPTY_LOG);
@@ -24,19 +25,15 @@ async function writeStart(db, setup, now) {
 }
 
 async function writeSave(db, { session, log }, edits) {
-  const ended = { ...session, endedAt: session.endedAt ?? lastActivity(session, log) };
-  await updateSession(db, session.id, {
-    ...fieldsOf(edits),
-    endedAt: ended.endedAt,
-    ...timesInPresent(ended, log, new Date()),
-    status: 'saved',
-    updatedAt: editStamp(session),
-    savedOrder: await takeSavedOrder(db),
-  });
-  await insertTotals(db, [{ id: session.id, entries: entriesOf(log) }]);
+  const saved = savedSession(session, log, new Date(), await takeSavedOrder(db));
+  await putWholeSessions(db, [{ ...saved, ...fieldsOf(edits) }]);
 }
 
-const writeDiscard = (db, { session }) => updateSession(db, session.id, { ...NO_THROWS, status: 'discarded', note: '' });
+async function writeDiscard(db, { session, log }) {
+  await updateSession(db, session.id, { ...NO_THROWS, status: 'discarded', note: '' });
+  await allowRestoring(db, session.id);
+  return { ...session, entries: entriesOf(log) };
+}
 
 /** Everything that happens to a session between its throws, from Start to Save or Discard. */
 export function createLifecycle(database, { store, enqueue, updateFields }) {
@@ -45,8 +42,9 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
   const withSession = (job) => enqueue((state) => state.session && job(state));
 
   const finish = (write) => withSession(async (state) => {
-    await database.transaction((db) => write(db, state));
+    const result = await database.transaction((db) => write(db, state));
     store.setState(NO_SESSION);
+    return result;
   });
 
   async function saveAndStartAgain(state, now, edits) {
@@ -123,9 +121,10 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
       });
     },
 
-    /** `edits`, here and for `keepThrowing`, are Summary's `note` and `wind`. */
+    /** `edits`, here and for `keepThrowing`, hold Summary's `note`. */
     save: (edits) => finish((db, state) => writeSave(db, state, edits)),
 
+    /** Resolves with the whole session as it was, for `restoreSession`. */
     discard: () => finish(writeDiscard),
 
     /** Called once the thrower has been told that the stale session was saved. */
