@@ -8,6 +8,7 @@ import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
+import { isDeepStrictEqual } from 'node:util';
 import Chance from 'chance';
 import { chromium } from 'playwright-core';
 import { serveSite } from '../bin/site.mjs';
@@ -18,6 +19,7 @@ import { exposeSql, runSql } from './support/sql.mjs';
 
 const KILLS = Number(process.argv[2] ?? 5);
 const BURST = 120;
+const SET_SIZE = 3;
 const chance = new Chance(2026);
 
 async function launch(profile, url) {
@@ -42,30 +44,50 @@ async function launch(profile, url) {
   };
 }
 
-/** Taps in the page, faster than storage answers, and reports each count that reaches the screen. */
-function tapBurst(taps) {
+/**
+ * Taps in the page, faster than storage answers, and reports each count that reaches the screen. Redo is
+ * offered only once an Undo has been stored, so that tap waits for it.
+ */
+async function tapBurst(taps) {
   const find = (id) => document.querySelector(`[data-testid="${id}"]`);
+  const pause = () => new Promise((resolve) => { setTimeout(resolve, 2); });
   const count = find('live-count');
   new MutationObserver(() => window.reportShown(count.textContent))
     .observe(count, { characterData: true, childList: true, subtree: true });
-  taps.forEach((id, n) => setTimeout(() => find(id).click(), n * 2));
+  for (const id of taps) {
+    while (!find(id)) await pause();
+    find(id).click();
+    await pause();
+  }
 }
 
-/** The results that the session holds after each of the taps, starting with none of them. */
-const statesAfter = (results, taps) => taps.reduce(
-  (states, tap) => [...states, tap === 'undo' ? states.at(-1).slice(0, -1) : [...states.at(-1), tap]],
-  [results],
-);
+/** A burst of taps, and the entries that the session holds after each, starting with none of them. */
+function planBurst(entries, { size, distanceDm }) {
+  const taps = [];
+  const states = [entries];
+  while (taps.length < BURST) {
+    const [before, now] = [states.at(-2), states.at(-1)];
+    // Undo comes late enough that it is never tapped at 0, and Redo only straight after an Undo.
+    const weights = [8, taps.length < 10 || now.length < 2 ? 0 : 1, taps.at(-1) === 'undo' ? 6 : 0];
+    const kind = chance.weighted(['log', 'undo', 'redo'], weights);
+    const hits = chance.integer({ min: 0, max: size });
+    const pad = size > 1 ? `set-hits-${hits}` : ['miss', 'hit'][hits];
+    taps.push(kind === 'log' ? pad : kind);
+    states.push({ log: [...now, { hits, size, distanceDm }], undo: now.slice(0, -1), redo: before }[kind]);
+  }
+  return { taps, states };
+}
 
-const scoreOf = (results) => `${results.filter((result) => result === 'hit').length}/${results.length}`;
+const lastPlaceOf = (entries, states) => states.findLastIndex((state) => isDeepStrictEqual(state, entries));
+const sum = (entries, field) => entries.reduce((total, entry) => total + entry[field], 0);
+const scoreOf = (entries) => `${sum(entries, 'hits')}/${sum(entries, 'size')}`;
 
 async function readWhole({ page }) {
   assert.deepEqual(await runSql(page, 'PRAGMA integrity_check'), [{ integrity_check: 'ok' }]);
   assert.deepEqual(await runSql(page, `SELECT s.id FROM sessions s LEFT JOIN attempts a ON a.session = s.serial
     GROUP BY s.id HAVING s.attempts <> TOTAL(a.size) OR s.hits <> TOTAL(a.hits)`), []);
-  const rows = await runSql(page, `SELECT hits FROM attempts
+  return runSql(page, `SELECT hits, size, distanceDm FROM attempts
     WHERE session = (SELECT serial FROM sessions WHERE status = 'active') ORDER BY position`);
-  return rows.map(({ hits }) => (hits ? 'hit' : 'miss'));
 }
 
 test(`no count that was shown is lost to ${KILLS} kills`, async (t) => {
@@ -79,39 +101,43 @@ test(`no count that was shown is lost to ${KILLS} kills`, async (t) => {
   });
 
   await browser.app.startQuick();
-  let results = [];
+  let entries = [];
   let midBurst = 0;
 
   for (let kill = 1; kill <= KILLS; kill += 1) {
-    // Undo comes late enough in a burst that it is never tapped at 0, where it is disabled.
-    const taps = Array.from({ length: BURST }, (unused, n) => (
-      chance.weighted(['hit', 'miss', 'undo'], [5, 3, n < 10 ? 0 : 1])
-    ));
-    const states = statesAfter(results, taps);
+    const selection = { size: kill % 2 === 0 ? SET_SIZE : 1, distanceDm: chance.integer({ min: 1, max: 20 }) * 10 };
+    await browser.app.tapEach('set-size', `set-size-${selection.size}`, 'live-distance');
+    await browser.app.type('distance-input', String(selection.distanceDm / 10));
+    await browser.app.tap('distance-apply');
+    const { taps, states } = planBurst(entries, selection);
     const killAfter = chance.integer({ min: 1, max: BURST / 2 });
     let shown = 0;
     const { page } = browser.app;
-    await new Promise((due) => {
+    await new Promise((due, fail) => {
       page.exposeFunction('reportShown', (count) => {
         shown = Math.max(shown, states.findIndex((state, n) => n > shown && scoreOf(state) === count));
         if (shown >= killAfter) due();
-      }).then(() => page.evaluate(tapBurst, taps));
+      })
+        // The kill comes after `due`, and ends the burst with an error.
+        .then(() => page.evaluate(tapBurst, taps)).catch(fail);
     });
     await sleep(chance.integer({ min: 0, max: 15 }));
     await browser.kill();
 
     browser = await launch(profile, url);
     await browser.app.tap('recovery-resume');
-    results = await readWhole(browser.app);
-    const kept = states.map(String).lastIndexOf(String(results));
+    entries = await readWhole(browser.app);
+    const kept = lastPlaceOf(entries, states);
     assert.ok(kept >= shown, `Kill ${kill}: ${shown} taps were shown, and the data is as after ${kept}`);
-    await browser.app.see('live-count', scoreOf(results));
+    await browser.app.see('live-count', scoreOf(entries));
+    await browser.app.see('live-distance', `${selection.distanceDm / 10} m`);
+    await browser.app.see(selection.size > 1 ? `set-hits-${selection.size}` : 'hit');
     if (kept < BURST) midBurst += 1;
 
-    if (results.length + BURST > 500) {
+    if (sum(entries, 'size') + BURST * SET_SIZE > 480) {
       await browser.app.endAndSave();
       await browser.app.startQuick();
-      results = [];
+      entries = [];
     }
   }
 

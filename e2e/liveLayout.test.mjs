@@ -3,8 +3,11 @@ import { test } from 'node:test';
 import { assertAccessible } from './support/accessibility.mjs';
 import { PHONE, SMALL_PHONE } from './support/browser.mjs';
 import { openApp } from './support/openApp.mjs';
+import { eventually } from './support/steps.mjs';
 
-const CONTROLS = ['hit', 'miss', 'undo', 'pause', 'end', 'live-throw-type'];
+const CONTROLS = [
+  'hit', 'miss', 'undo', 'pause', 'end', 'live-throw-type', 'live-distance', 'set-size', 'live-title', 'live-conditions',
+];
 const FIGURES = ['live-accuracy', 'live-count', 'live-streak', 'live-best-streak'];
 
 async function boxesOf(app) {
@@ -44,17 +47,68 @@ for (const viewport of [SMALL_PHONE, { width: 360, height: 640 }, PHONE, { width
 
     await app.throws('M');
     await assertStill('0/1');
-    await app.tapEach('undo', 'pause');
+    await app.tap('undo');
+    await assertStill('0/0');
+    await app.tap('pause');
     await app.seeDisabled('hit');
+    const resume = await app.all('pause').boundingBox();
+    assert.ok(area(resume) >= area(atStart.hit) + area(atStart.miss) && resume.y === atStart.hit.y, 'Resume covers the pads');
     await app.tap('pause');
     await app.seeDisabled('hit', false);
-    await assertStill('0/0');
     await tapMany(app, 500);
     await assertStill('500/500');
     const end = await app.all('full-end').boundingBox();
     assert.ok(end.y + end.height + 48 <= atStart.hit.y, 'The prompt’s End is well clear of the pads');
   });
 }
+
+test('a small phone fits every set’s pads at 48 dp, with the longest labels above them', async (t) => {
+  const app = await openApp(t, { viewport: SMALL_PHONE });
+  await app.tapText('Huck Ladder');
+  await app.tap('drill-start');
+  await app.type('setup-distance', '199.5');
+  await app.tapEach('setup-start', 'live-throw-type', 'throw-type-overhead');
+  for (const size of [2, 10, 12, 20]) {
+    await app.tapEach('set-size', `set-size-${size}`);
+    await app.see(`set-hits-${size}`);
+    const sides = await app.page.locator('[data-testid^="set-hits-"]')
+      .evaluateAll((pads) => pads.map((pad) => Math.min(pad.offsetWidth, pad.offsetHeight)));
+    assert.deepEqual([sides.length, sides.filter((side) => side < 48)], [size + 1, []]);
+  }
+  await app.tapEach('set-hits-20', 'set-hits-20', 'set-hits-20', 'set-hits-20', 'set-hits-20', 'undo');
+  await app.see('live-count', '80/80');
+  assert.match(await app.page.getByTestId('live-trail').textContent(), /^(\s*20\/20\s*){4}$/);
+  assert.deepEqual(await overflowing(app), []);
+});
+
+test('in split screen and landscape the count can be read, and the pads and Redo are on screen', async (t) => {
+  const app = await openApp(t);
+  await app.startQuick();
+  await app.throws('HHU');
+  await app.see('redo');
+  for (const [width, height] of [[280, 280], [390, 410], [844, 390], [800, 360], [280, 653], [600, 280], [360, 240]]) {
+    await app.page.setViewportSize({ width, height });
+    await eventually(async () => {
+      const ids = ['hit', 'miss', 'undo', 'redo', 'end', 'live-count', 'live-accuracy'];
+      const boxes = await Promise.all(ids.map((id) => app.all(id).boundingBox()));
+      const inside = (box) => box.x >= 0 && box.y >= 0 && box.x + box.width <= width && box.y + box.height <= height;
+      const fontSize = await app.all('live-count').evaluate((count) => parseFloat(getComputedStyle(count).fontSize));
+      assert.ok(boxes.every(inside) && boxes[0].height >= 96 && fontSize >= 16, `${width}×${height}`);
+      assert.deepEqual(await overflowing(app), []);
+    });
+  }
+});
+
+test('Session Setup and Live Session stay clear of the status bar', async (t) => {
+  const app = await openApp(t);
+  const devtools = await app.context.newCDPSession(app.page);
+  await devtools.send('Emulation.setSafeAreaInsetsOverride', { insets: { top: 47, bottom: 34 } });
+  await app.relaunch();
+  for (const [tap, topmost] of [['quick-session', 'back'], ['setup-start', 'end']]) {
+    await app.tap(tap);
+    await eventually(async () => assert.ok((await app.all(topmost).boundingBox()).y >= 47, topmost));
+  }
+});
 
 test('the core screens have no serious accessibility violation', async (t) => {
   const app = await openApp(t);
@@ -73,7 +127,19 @@ test('the core screens have no serious accessibility violation', async (t) => {
   await check('Live Session', 'hit');
   await app.tap('live-throw-type');
   await check('Throw type', 'throw-type-huck');
-  await app.tapEach('dialog-cancel', 'pause');
+  await app.tapEach('throw-type-huck', 'live-title');
+  await check('Steps', 'dialog-cancel');
+  await app.tapEach('dialog-cancel', 'live-conditions');
+  await check('Wind and disc', 'conditions-done');
+  await app.tapEach('conditions-done', 'live-distance');
+  await app.type('distance-input', '0');
+  await app.tap('distance-apply');
+  await check('Distance', 'distance-input-problem');
+  await app.tapEach('dialog-cancel', 'set-size');
+  await check('Set size', 'set-size-10');
+  await app.tapEach('set-size-10', 'set-hits-9', 'undo');
+  await check('Sets', 'redo');
+  await app.tap('pause');
   await check('Paused', 'paused-prompt');
   await app.relaunch();
   await check('Recovery', 'recovery-resume');

@@ -2,7 +2,7 @@ import { setTimeout as sleep } from 'timers/promises';
 import { fireEvent, screen } from '@testing-library/react-native/pure';
 import { AccessibilityInfo } from 'react-native';
 import { eventually } from '../../e2e/support/steps.mjs';
-import { drillTable } from '../../src/storage/tables';
+import { discTable, drillTable } from '../../src/storage/tables';
 import expectWhole from '../support/expectWhole';
 import { DISK_FULL, failWith, IO_ERROR } from '../support/faults';
 import { leaveAndReturn } from '../support/native/appState';
@@ -10,8 +10,8 @@ import { felt } from '../support/native/haptics';
 import { display } from '../support/native/keepAwake';
 import { sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
-import { aDrill } from '../support/records';
-import { seedRecords, seedUnfinished, withServices } from '../support/seed';
+import { aDisc, aDrill } from '../support/records';
+import { seedRecords, seedSaved, seedUnfinished, withServices } from '../support/seed';
 import untilQuiet from '../support/untilQuiet';
 
 async function resumed(plan) {
@@ -118,6 +118,7 @@ test('a failed write keeps the count and says so, and each outcome feels differe
 test.each([
   [['undo'], /^Nothing was undone/, 'live-count'],
   [['live-throw-type', 'throw-type-huck'], /^The throw type was not changed/, 'live-count'],
+  [['set-size', 'set-size-10'], /^The set size was not changed/, 'live-count'],
   [['pause'], /^The session was not paused/, 'live-count'],
   [['end'], /^The session was not ended/, 'live-count'],
 ])('a failure of %j is told, and the screen stays as it was', async (taps, message, stays) => {
@@ -129,6 +130,66 @@ test.each([
   await app.see(stays, '1/2');
   await app.see('live-throw-type', /Backhand$/);
   await app.seeDisabled('hit', false);
+});
+
+test('a set and a Redo are felt and spoken, and a set that fails is not counted', async () => {
+  const app = await resumed({ throws: 'H', setSize: 10 });
+  await app.tapEach('set-hits-7', 'undo', 'redo');
+  await eventually(() => expect(AccessibilityInfo.announceForAccessibility.mock.calls.slice(-3).flat()).toEqual([
+    'Set with 7 of 10. 8 of 11.', 'Set with 7 of 10 undone. 1 of 1.', 'Set with 7 of 10 put back. 8 of 11.',
+  ]));
+  failWith(IO_ERROR);
+  await app.tap('set-hits-10');
+  await app.see('toast', /^That set was not saved/);
+  await app.see('live-count', '8/11');
+  sqlite.before = null;
+  await app.tapEach('set-size', 'set-size-1', 'hit', 'miss');
+  const [set, undo, redo, , failure, hit, miss] = felt;
+  expect([new Set([set, undo, failure, hit, miss]).size, redo]).toEqual([5, set]);
+});
+
+test('near the cap, the pads and the sizes on offer are what fits', async () => {
+  const app = await resumed({ throws: '400/494', setSize: 10 });
+  await app.see('set-hits-6');
+  await app.seeNo('set-hits-7');
+  await app.tap('set-size');
+  await app.see('set-size-6');
+  await app.seeNo('set-size-7');
+  await app.tapEach('set-size-5', 'set-hits-5');
+  await app.see('live-count', '405/499');
+  await app.tap('hit');
+  await app.see('full-prompt');
+  await app.seeDisabled('set-hits-0');
+});
+
+test('a tap on the wind and disc changes them, and the next Setup has that disc', async () => {
+  await seedRecords(discTable, aDisc());
+  const app = await resumed({ throws: 'H' });
+  await app.see('live-conditions', /^Calm/);
+  await untilQuiet();
+  await app.tapEach('live-conditions', 'setup-disc-white', 'wind-level-light', 'wind-direction-head', 'conditions-done');
+  await app.see('live-conditions', /^Light wind, headwind · Old white/);
+  await app.endAndSave();
+  await app.see('history-row', /Light/);
+  await app.startQuick();
+  await app.see('live-conditions', /^Calm · Old white/);
+});
+
+test('what is usual needs 20 throws, comes from the latest 20 sessions, and follows the units', async () => {
+  const saved = (day, throws) => ({ at: `2026-05-${String(day).padStart(2, '0')}T10:00Z`, throws });
+  await seedSaved(
+    saved(1, { 'putt 6.1': '0/20', flick: '10/19' }),
+    ...Array.from({ length: 20 }, (unused, n) => saved(n + 2, { 'putt 6.1': '4/5' })),
+  );
+  const app = openApp();
+  await app.tapEach('tab-more', 'open-settings', 'units-mph');
+  await app.startQuick('throw-type-putt', 'recent-distance-20');
+  await app.see('live-distance', '20 ft');
+  await app.throws('H');
+  await app.see('live-usual', 'Putt, 20 ft: 1/1 · usually 80%');
+  await app.tapEach('live-throw-type', 'throw-type-flick', 'live-distance', 'recent-distance-none');
+  await untilQuiet();
+  await app.see('live-usual', 'Flick: 0/0');
 });
 
 test('a failed Save stays on Summary with the note, and works when tapped again', async () => {
@@ -185,6 +246,23 @@ describe('a drill’s target', () => {
     await app.see('live-target', '5 of 5');
   });
 
+  test('is answered by throwing on, which brings back the bar', async () => {
+    const app = await resumed({ drill: aDrill(), throws: 'HHHHH' });
+    await app.see('target-prompt');
+    await app.throws('M');
+    await app.see('live-target', '6 of 5');
+    await app.throws('U');
+    await app.see('live-target', '5 of 5');
+  });
+
+  test('prompts for a set that jumps past it', async () => {
+    const app = await resumed({ drill: aDrill(), throws: 'HH', setSize: 10 });
+    await app.tap('set-hits-4');
+    await app.see('target-prompt');
+    await eventually(() => expect(AccessibilityInfo.announceForAccessibility)
+      .toHaveBeenLastCalledWith('Set with 4 of 10. 6 of 12. Target reached.'));
+  });
+
   test('stays as it was at Start when the drill is deleted', async () => {
     await seedUnfinished({ drill: aDrill(), throws: 'H' });
     await withServices(({ database }) => drillTable.remove(database, 'fence'));
@@ -193,6 +271,16 @@ describe('a drill’s target', () => {
     await app.seeText('Deleted drill');
     await app.see('live-target', '1 of 5');
   });
+});
+
+test('in a drill, Swap goes to its other type from the first throw', async () => {
+  await seedRecords(drillTable, aDrill());
+  const app = await resumed({ drill: aDrill() });
+  await app.see('live-throw-type', 'Flick');
+  await app.tap('swap-type');
+  await app.see('live-throw-type', 'Backhand');
+  await app.tap('swap-type');
+  await app.see('live-throw-type', 'Flick');
 });
 
 test('no text can outgrow its fixed place at 200% text size', async () => {

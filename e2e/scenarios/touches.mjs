@@ -66,6 +66,28 @@ export default {
     await seeLogged(app, fingers, 1, 1);
   },
 
+  'a set’s pads, Undo, Redo and Swap all work beside a resting finger': async (app, fingers) => {
+    await app.tapEach('live-throw-type', 'throw-type-flick', 'set-size', 'set-size-10');
+    await app.see('set-hits-0');
+    const resting = await fingers.down('set-hits-0');
+    const thumb = await fingers.down('set-hits-5');
+    await thumb.move(60, 0);
+    await thumb.up();
+    await fingers.tap('swap-type');
+    await fingers.tap('set-hits-9');
+    await app.see('live-count', '14/20');
+    const undo = await fingers.centreOf('undo');
+    await fingers.tap(undo);
+    await app.see('live-count', '5/10');
+    await fingers.tap(undo);
+    await app.see('live-count', '0/0');
+    await fingers.tap('redo');
+    await resting.up();
+    await app.tap('end');
+    await app.see('session-hits', '5');
+    await app.see('session-attempts', '10');
+  },
+
   'Resume covers the pads while paused, and works beside a resting finger': async (app, fingers) => {
     await app.tap('pause');
     await app.see('pause', /Resume$/);

@@ -9,21 +9,21 @@ const styles = StyleSheet.create({
   words: { flex: 1 },
 });
 
-export default function DrillSteps({ steps }) {
+export function NumberedSteps({ steps }) {
   const numbered = steps.filter(Boolean)
     .map((words, index) => ({ words: withoutListMark(words), number: index + 1 }));
-  return numbered.length > 0 && (
-    <Section title="Steps">
-      <Card>
-        {numbered.map(({ words, number }) => (
-          <Row key={number} style={styles.step} accessible>
-            <Text variant="strong" tone="accentInk" style={styles.number}>{number}</Text>
-            <Text style={styles.words} testID="drill-step">{words}</Text>
-          </Row>
-        ))}
-      </Card>
-    </Section>
-  );
+  return numbered.map(({ words, number }) => (
+    <Row key={number} style={styles.step} accessible>
+      <Text variant="strong" tone="accentInk" style={styles.number}>{number}</Text>
+      <Text style={styles.words} testID="drill-step">{words}</Text>
+    </Row>
+  ));
 }
 
-DrillSteps.propTypes = { steps: PropTypes.arrayOf(PropTypes.string).isRequired };
+NumberedSteps.propTypes = { steps: PropTypes.arrayOf(PropTypes.string).isRequired };
+
+export default function DrillSteps({ steps }) {
+  return steps.some(Boolean) && <Section title="Steps"><Card><NumberedSteps steps={steps} /></Card></Section>;
+}
+
+DrillSteps.propTypes = NumberedSteps.propTypes;

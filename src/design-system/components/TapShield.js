@@ -17,8 +17,7 @@ export function shieldSpot({ pageX, pageY }) {
 }
 
 const styles = StyleSheet.create({
-  // On Android, gesture-handler looks through a view that has no colour at all.
-  shield: { position: windowPosition, width: 2 * REACH, height: 2 * REACH, backgroundColor: '#00000001' },
+  shield: { position: windowPosition, width: 2 * REACH, height: 2 * REACH },
 });
 
 /**

@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 import NoticeBanner from '../../components/app/NoticeBanner';
 import Conditions from '../../components/session/live/Conditions';
@@ -40,7 +41,7 @@ export default function LiveScreen() {
   const words = <Note height={note || CONTROL_HEIGHT} withHitRule={score.form !== 'stacked'} />;
 
   return (
-    <View style={[styles.page, wide && styles.wide, margins]}>
+    <GestureHandlerRootView style={[styles.page, wide && styles.wide, margins]}>
       <View style={wide ? { width: panelWidth } : styles.abovePads}>
         <LiveBar>{inBar ? <Scoreboard score={score} /> : <SessionTitle />}</LiveBar>
         {conditions && <Conditions />}
@@ -55,6 +56,6 @@ export default function LiveScreen() {
         <View style={{ height: clear }}>{trail && <Trail height={clear} />}</View>
       </View>
       <Pads size={pads} />
-    </View>
+    </GestureHandlerRootView>
   );
 }

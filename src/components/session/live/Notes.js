@@ -12,7 +12,7 @@ const LINE_HEIGHT = typeScale.body.lineHeight;
 
 const styles = StyleSheet.create({
   note: { justifyContent: 'center' },
-  selection: { textAlign: 'center', ...equalDigits },
+  selection: { height: LINE_HEIGHT, textAlign: 'center', ...equalDigits },
   centred: { textAlign: 'center' },
   tight: { fontSize: 12, lineHeight: 16 },
   beside: { ...StyleSheet.absoluteFill, left: '34%', right: space.sm, justifyContent: 'center' },

@@ -25,7 +25,7 @@ const styles = StyleSheet.create({
   threeDigits: { width: 26, textAlign: 'left' },
   dash: { paddingRight: '66%' },
   fill: { flex: 1 },
-  centred: { textAlign: 'center', ...equalDigits },
+  centred: { textAlign: 'center', overflow: 'hidden', ...equalDigits },
 });
 
 /** Its height is fixed, so that a changed figure moves nothing around it. */

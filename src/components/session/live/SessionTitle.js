@@ -5,7 +5,7 @@ import { findCue } from '../../../domain/cues';
 import { hitRuleOf } from '../../../domain/liveSession';
 import { useMarkedCue } from '../../../hooks/focus';
 import { useSessionValue } from '../../../hooks/session';
-import DrillSteps from '../../drills/DrillSteps';
+import { NumberedSteps } from '../../drills/DrillSteps';
 
 const useStyles = themedStyles((palette) => ({
   title: { flex: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.xs },
@@ -50,7 +50,7 @@ export default function SessionTitle() {
               <Text>{cue.text}</Text>
             </View>
           )}
-          <DrillSteps steps={steps} />
+          <NumberedSteps steps={steps} />
           {!steps.includes(hitRule) && <Text>{hitRule}</Text>}
           {!cue && <Text variant="caption" tone="quiet">Today’s cue shows here once you choose one in Throw Lab.</Text>}
         </Dialog>
