@@ -91,7 +91,7 @@ describe.each(PLATFORMS)('on %s', (platform) => {
       await migrate(database);
       const { attempts } = allRows();
       await migrate(database, undefined, withStep(
-        'DROP TRIGGER count_attempts',
+        'DROP VIEW attempts_with_counting',
         'CREATE TABLE copy (serial INTEGER PRIMARY KEY, id, status)',
         'INSERT INTO copy SELECT serial, id, status FROM sessions',
         'DROP TABLE sessions',

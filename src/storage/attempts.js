@@ -1,6 +1,6 @@
 // A row of `attempts` is one entry: a throw, or a set of `size` throws. Its `position` is the number of
 // throws before it in its session.
-import { integerField, packedInsert, throwTypeField } from './packedRows';
+import { INTEGER, packedInsert, TEXT } from './packedRows';
 import { placeholders } from './rows';
 
 /** Distances are stored in whole decimetres, with 0 for none, so that they compare exactly. */
@@ -8,73 +8,57 @@ export const toDecimetres = (distanceM) => Math.round((distanceM ?? 0) * 10);
 export const fromDecimetres = (distanceDm) => (distanceDm === 0 ? null : distanceDm / 10);
 
 const FIELDS = {
-  position: integerField(3),
-  throwType: throwTypeField,
-  distanceDm: integerField(4),
-  size: integerField(3),
-  hits: integerField(3),
-  offsetMs: integerField(16),
+  position: INTEGER, throwType: TEXT, distanceDm: INTEGER, size: INTEGER, hits: INTEGER, offsetMs: INTEGER,
 };
 const COLUMNS = Object.keys(FIELDS);
 
-const toRow = ({ throwType, distanceM, hits, attempts, offsetMs }, position) => ({
-  position, throwType, distanceDm: toDecimetres(distanceM), size: attempts, hits, offsetMs,
+const toRow = ({ throwType, distanceM, hits, attempts, offsetMs }, position, session) => ({
+  session, position, throwType, distanceDm: toDecimetres(distanceM), size: attempts, hits, offsetMs,
 });
 
-const fromRow = ({ throwType, distanceDm, size, hits, offsetMs }) => ({
-  throwType,
-  distanceM: fromDecimetres(Number(distanceDm)),
-  hits: Number(hits),
-  attempts: Number(size),
-  offsetMs: Number(offsetMs),
-});
+/**
+ * For a query on `attempts`: all its rows as one value, which crosses to JavaScript far faster than a
+ * row for each. `unpackEntries` reads it.
+ */
+export const PACKED_ENTRIES = `group_concat(printf('[%d,"%s",%d,%d,%d,%d]', ${COLUMNS.join(', ')}))`;
+
+export const unpackEntries = (packed) => JSON.parse(`[${packed ?? ''}]`)
+  // SQLite does not promise the order of a concatenation.
+  .sort(([position], [other]) => position - other)
+  .map(([, throwType, distanceDm, size, hits, offsetMs]) => ({
+    throwType, distanceM: fromDecimetres(distanceDm), hits, attempts: size, offsetMs,
+  }));
 
 /** Adds an entry after the session's `position` throws. A trigger counts it, in the same statement. */
 export function appendEntry(db, sessionId, position, entry) {
   const row = toRow(entry, position);
   return db.query(
-    `INSERT INTO attempts (session, ${COLUMNS.join(', ')})
+    `INSERT INTO attempts_with_counting (session, ${COLUMNS.join(', ')})
       VALUES ((SELECT serial FROM sessions WHERE id = ?), ${placeholders(COLUMNS.length)})`,
     [sessionId, ...COLUMNS.map((column) => row[column])],
   );
 }
 
-/** Writes the `entries` of sessions that were stored with their counters. */
-export const insertEntries = packedInsert({
-  table: 'attempts',
-  fields: FIELDS,
-  rowsOf({ entries }) {
-    let thrown = 0;
-    return entries.map((entry) => {
-      thrown += entry.attempts;
-      return toRow(entry, thrown - entry.attempts);
-    });
-  },
-});
+const insertAttempts = packedInsert('attempts', FIELDS);
 
-/**
- * A column, for a query on `sessions`, of all the session's entries in one value, which crosses to
- * JavaScript far faster than a row for each. `unpackEntries` reads it.
- */
-export const PACKED_ENTRIES = `(SELECT group_concat(printf('${COLUMNS.map(() => '%s').join(',')}', ${COLUMNS.join(', ')}))
-  FROM attempts WHERE session = serial)`;
-
-export function unpackEntries(packed) {
-  const values = packed?.split(',') ?? [];
+/** Writes the `entries` of sessions that were stored with their counters, each given with its `serial`. */
+export function insertEntries(db, sessions) {
   const rows = [];
-  for (let start = 0; start < values.length; start += COLUMNS.length) {
-    const row = {};
-    for (let n = 0; n < COLUMNS.length; n += 1) row[COLUMNS[n]] = values[start + n];
-    rows.push(row);
+  for (const { serial, entries } of sessions) {
+    let position = 0;
+    for (const entry of entries) {
+      rows.push(toRow(entry, position, serial));
+      position += entry.attempts;
+    }
   }
-  // SQLite does not promise the order of a concatenation.
-  return rows.sort((a, b) => a.position - b.position).map(fromRow);
+  return insertAttempts(db, rows);
 }
 
 export async function findFirstEntry(db, sessionId) {
-  const [row] = await db.query(
-    `SELECT ${COLUMNS.join(', ')} FROM attempts WHERE session = (SELECT serial FROM sessions WHERE id = ?) AND position = 0`,
+  const [{ packed }] = await db.query(
+    `SELECT ${PACKED_ENTRIES} AS packed FROM attempts
+      WHERE session = (SELECT serial FROM sessions WHERE id = ?) AND position = 0`,
     [sessionId],
   );
-  return row ? fromRow(row) : null;
+  return unpackEntries(packed)[0] ?? null;
 }

@@ -1,39 +1,34 @@
-// Binding a parameter costs more than inserting a row, so the rows that belong to a session travel as
-// one text of fixed-width ASCII fields. SQLite cuts it up as a blob, where `substr` need not count characters.
-import { ANY_AND_EACH_TYPE } from '../domain/throwTypes';
+// Binding a parameter costs more than inserting a row, so each column of many rows travels as one ASCII
+// text of equal-width fields. SQLite cuts it up as a blob, where `substr` need not count characters.
 
-export const integerField = (width) => ({ width, read: (bytes) => `CAST(${bytes} AS INTEGER)` });
-export const realField = (width) => ({ width, read: (bytes) => `CAST(${bytes} AS REAL)` });
+const FIELD = 'substr(CAST(? AS BLOB), n * ? + 1, ?)';
 
-export const throwTypeField = {
-  width: Math.max(...ANY_AND_EACH_TYPE.map(({ length }) => length)),
-  read: (bytes) => `rtrim(CAST(${bytes} AS TEXT))`,
-};
+/** How a column is read from its field in row `n`. Null travels only in `TEXT`, which a numeric column converts. */
+export const INTEGER = `CAST(${FIELD} AS INTEGER)`;
+export const TEXT = `NULLIF(rtrim(CAST(${FIELD} AS TEXT)), '')`;
+
+/** The parameters for `fields`, a table from column names to `INTEGER` or `TEXT`. No value may be a user's text. */
+export const packColumns = (fields, rows) => Object.keys(fields).flatMap((column) => {
+  const texts = rows.map((row) => String(row[column] ?? ''));
+  const width = texts.reduce((most, { length }) => Math.max(most, length), 1);
+  return [texts.map((text) => text.padEnd(width)).join(''), width, width];
+});
 
 /**
- * Gives `insert(db, sessions)`, which writes `rowsOf(session)` to `table` for each of up to 499 stored
- * sessions. `fields` are the rows' columns, and `copied` are columns that come from the session's own row.
+ * Gives `insert(db, rows)` for a table whose rows belong to sessions. Each row has the `session`'s serial
+ * and the `fields`. `copied` are columns that come from the session's own row.
  */
-export function packedInsert({ table, fields, copied = [], rowsOf }) {
-  const columns = Object.keys(fields);
-  const widths = columns.map((column) => fields[column].width);
-  const widthBefore = (count) => widths.slice(0, count).reduce((sum, width) => sum + width, 0);
-  const rowWidth = widthBefore(columns.length);
-  const values = columns.map((column, n) => fields[column].read(`substr(packed, start + ${widthBefore(n) + 1}, ${widths[n]})`));
+export function packedInsert(table, fields, copied = []) {
+  const packed = { session: INTEGER, ...fields };
+  const columns = Object.keys(packed).join(', ');
+  const sql = `INSERT INTO ${table} (${[columns, ...copied].join(', ')})
+    WITH RECURSIVE
+      places (n) AS (SELECT 0 UNION ALL SELECT n + 1 FROM places WHERE n + 1 < ?),
+      unpacked (${columns}) AS (SELECT ${Object.values(packed).join(', ')} FROM places)
+    SELECT ${['unpacked.*', ...copied].join(', ')}
+      FROM unpacked ${copied.length > 0 ? 'CROSS JOIN sessions ON serial = session' : ''}`;
 
-  const pack = (row) => columns.map((column, n) => String(row[column]).padEnd(widths[n])).join('');
-
-  return async (db, sessions) => {
-    if (sessions.length === 0) return;
-    const packs = sessions.map((session) => rowsOf(session).map(pack).join(''));
-    await db.query(
-      `INSERT INTO ${table} (${['session', ...copied, ...columns].join(', ')})
-        WITH RECURSIVE
-          packs (id, packed) AS (VALUES ${sessions.map(() => '(?, CAST(? AS BLOB))').join(', ')}),
-          starts (start) AS (SELECT 0 UNION ALL SELECT start + ${rowWidth} FROM starts WHERE start < ?)
-        SELECT ${['serial', ...copied, ...values].join(', ')}
-          FROM packs CROSS JOIN sessions ON sessions.id = packs.id CROSS JOIN starts WHERE start < length(packed)`,
-      [...sessions.flatMap(({ id }, n) => [id, packs[n]]), Math.max(...packs.map(({ length }) => length))],
-    );
+  return async (db, rows) => {
+    if (rows.length > 0) await db.query(sql, [rows.length, ...packColumns(packed, rows)]);
   };
 }

@@ -2,40 +2,67 @@
 import { UNFINISHED_STATUSES } from '../domain/sessionRules';
 import { dayOfStamp } from '../domain/stamps';
 import { fromDecimetres, toDecimetres } from './attempts';
-import { insertRows, literals, updateRow } from './rows';
+import { INTEGER, packColumns, TEXT } from './packedRows';
+import { literals, placeholders, updateRow } from './rows';
 
-const PLAIN_COLUMNS = [
-  'id', 'drillId', 'discId', 'status', 'startedAt', 'endedAt', 'updatedAt', 'windLevel', 'windDirection',
-  'windSpeedKmh', 'windSource', 'note', 'targetAttempts', 'throwType', 'setSize', 'savedOrder',
-];
+// A user's text, and a real number, cannot be packed.
+const BOUND_COLUMNS = ['id', 'drillId', 'discId', 'note', 'windSpeedKmh', 'removedMs'];
 
-export const SESSION_COLUMNS = [...PLAIN_COLUMNS, 'targetPrompted', 'addedLater', 'distanceDm', 'removedMs'];
+const PACKED_FIELDS = {
+  status: TEXT,
+  startedAt: TEXT,
+  endedAt: TEXT,
+  updatedAt: TEXT,
+  windLevel: TEXT,
+  windDirection: TEXT,
+  windSource: TEXT,
+  targetAttempts: TEXT,
+  targetPrompted: INTEGER,
+  throwType: TEXT,
+  distanceDm: INTEGER,
+  setSize: INTEGER,
+  addedLater: INTEGER,
+  savedOrder: TEXT,
+};
+
+/** Written with a session, and never read back as part of it. */
+const DERIVED_FIELDS = { serial: TEXT, startedMs: INTEGER, day: TEXT, hits: INTEGER, attempts: INTEGER };
+
+export const SESSION_COLUMNS = [...BOUND_COLUMNS, ...Object.keys(PACKED_FIELDS)];
 
 export const IS_UNFINISHED = `status IN (${literals(UNFINISHED_STATUSES)})`;
 
 /** The columns for any of a session's fields. */
-const toRow = ({ distanceM, removedMs, ...fields }) => ({
-  ...fields,
-  ...fields.startedAt && { startedMs: Date.parse(fields.startedAt), day: dayOfStamp(fields.startedAt) },
-  ...distanceM !== undefined && { distanceDm: toDecimetres(distanceM) },
-  ...removedMs && { removedMs: JSON.stringify(removedMs) },
-});
-
-export function sessionFromRow(row) {
-  const session = {
-    targetPrompted: row.targetPrompted === 1,
-    addedLater: row.addedLater === 1,
-    distanceM: fromDecimetres(row.distanceDm),
-    removedMs: JSON.parse(row.removedMs),
-  };
-  for (const column of PLAIN_COLUMNS) session[column] = row[column];
-  return session;
+function toRow({ distanceM, removedMs, targetPrompted, addedLater, ...row }) {
+  return Object.assign(
+    row,
+    row.startedAt && { startedMs: Date.parse(row.startedAt), day: dayOfStamp(row.startedAt) },
+    distanceM !== undefined && { distanceDm: toDecimetres(distanceM) },
+    removedMs && { removedMs: JSON.stringify(removedMs) },
+    targetPrompted !== undefined && { targetPrompted: Number(targetPrompted) },
+    addedLater !== undefined && { addedLater: Number(addedLater) },
+  );
 }
 
-/** Each session comes with its `hits` and `attempts`. */
-export const insertSessions = (db, sessions) => (
-  insertRows(db, 'sessions', [...SESSION_COLUMNS, 'startedMs', 'day', 'hits', 'attempts'], sessions.map(toRow))
-);
+export const sessionFromRow = ({ distanceDm, ...row }) => Object.assign(row, {
+  distanceM: fromDecimetres(distanceDm),
+  removedMs: JSON.parse(row.removedMs),
+  targetPrompted: row.targetPrompted === 1,
+  addedLater: row.addedLater === 1,
+});
+
+/** Inserts up to a page of sessions, each with its `hits` and `attempts`, and optionally its `serial`. */
+export function insertSessions(db, sessions) {
+  const rows = sessions.map(toRow);
+  const fields = { ...PACKED_FIELDS, ...DERIVED_FIELDS };
+  const bound = BOUND_COLUMNS.join(', ');
+  return db.query(
+    `INSERT INTO sessions (${bound}, ${Object.keys(fields).join(', ')})
+      WITH bound (n, ${bound}) AS (VALUES ${rows.map((row, n) => `(${n}, ${placeholders(BOUND_COLUMNS.length)})`).join(', ')})
+      SELECT ${bound}, ${Object.values(fields).join(', ')} FROM bound`,
+    [...rows.flatMap((row) => BOUND_COLUMNS.map((column) => row[column])), ...packColumns(fields, rows)],
+  );
+}
 
 /**
  * Changes the unfinished session in one statement. Lowering its `attempts` deletes the entries beyond

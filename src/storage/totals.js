@@ -3,34 +3,37 @@
 import { rankedAccuracy } from '../domain/bests';
 import { tallyBy, tallyByType } from '../domain/tally';
 import { toDecimetres } from './attempts';
-import { integerField, packedInsert, realField, throwTypeField } from './packedRows';
+import { INTEGER, packedInsert, TEXT } from './packedRows';
 
-const COUNTS = { throwType: throwTypeField, attempts: integerField(3), hits: integerField(3) };
+const COUNTS = { throwType: TEXT, attempts: INTEGER, hits: INTEGER };
 
-const insertSessionTotals = packedInsert({
-  table: 'session_totals',
-  copied: ['day', 'startedMs'],
-  fields: { ...COUNTS, longestRun: integerField(3), rankedAccuracy: realField(4) },
-  rowsOf: ({ entries }) => Object.entries(tallyByType(entries))
-    .filter(([, tally]) => tally.attempts > 0)
-    .map(([throwType, tally]) => ({ ...tally, throwType, rankedAccuracy: rankedAccuracy(tally) ?? 0 })),
+const insertSessionTotals = packedInsert(
+  'session_totals',
+  { ...COUNTS, longestRun: INTEGER, rankedAccuracy: TEXT },
+  ['day', 'startedMs'],
+);
+
+const insertConditionTotals = packedInsert(
+  'condition_totals',
+  { ...COUNTS, distanceDm: INTEGER },
+  ['day', 'windLevel', 'drillId'],
+);
+
+const sessionTotalsOf = ({ serial, entries }) => Object.entries(tallyByType(entries))
+  .filter(([, tally]) => tally.attempts > 0)
+  .map(([throwType, tally]) => ({ ...tally, session: serial, throwType, rankedAccuracy: rankedAccuracy(tally) ?? 0 }));
+
+const conditionOf = ({ throwType, distanceM }) => `${throwType} ${toDecimetres(distanceM)}`;
+
+const conditionTotalsOf = ({ serial, entries }) => [...tallyBy(entries, conditionOf)].map(([condition, tally]) => {
+  const [throwType, distanceDm] = condition.split(' ');
+  return { ...tally, session: serial, throwType, distanceDm };
 });
 
-const insertConditionTotals = packedInsert({
-  table: 'condition_totals',
-  copied: ['day', 'windLevel', 'drillId'],
-  fields: { ...COUNTS, distanceDm: integerField(4) },
-  rowsOf: ({ entries }) => [...tallyBy(entries, (entry) => `${entry.throwType} ${toDecimetres(entry.distanceM)}`)]
-    .map(([condition, tally]) => {
-      const [throwType, distanceDm] = condition.split(' ');
-      return { ...tally, throwType, distanceDm };
-    }),
-});
-
-/** Writes the totals of saved sessions, each given as its `id` and `entries`. */
+/** Writes the totals of saved sessions, each given as its `serial` and `entries`. */
 export async function insertTotals(db, sessions) {
-  await insertSessionTotals(db, sessions);
-  await insertConditionTotals(db, sessions);
+  await insertSessionTotals(db, sessions.flatMap(sessionTotalsOf));
+  await insertConditionTotals(db, sessions.flatMap(conditionTotalsOf));
 }
 
 /** The distinct days with a saved throw of this type, from day `since` if given, in rising order. */

@@ -10,11 +10,11 @@ export const SESSIONS_PER_PAGE = 100;
 
 async function selectWhole(db, condition, params) {
   const rows = await db.query(
-    `SELECT ${SESSION_COLUMNS.join(', ')}, ${PACKED_ENTRIES} AS packed FROM sessions
-      WHERE status <> 'discarded' AND ${condition}`,
+    `SELECT ${SESSION_COLUMNS.join(', ')}, (SELECT ${PACKED_ENTRIES} FROM attempts WHERE session = serial) AS packed
+      FROM sessions WHERE status <> 'discarded' AND ${condition}`,
     params,
   );
-  return rows.map((row) => Object.assign(sessionFromRow(row), { entries: unpackEntries(row.packed) }));
+  return rows.map(({ packed, ...row }) => Object.assign(sessionFromRow(row), { entries: unpackEntries(packed) }));
 }
 
 /** A page of sessions, oldest first. `after` is the last session of the page before. */
@@ -41,7 +41,9 @@ export const deleteSessions = (db, ids) => db.query(`DELETE FROM sessions WHERE 
 export async function putWholeSessions(db, sessions) {
   if (sessions.length === 0) return;
   await deleteSessions(db, sessions.map(({ id }) => id));
-  await insertSessions(db, sessions.map((session) => ({ ...session, ...tallyOf(session.entries) })));
-  await insertEntries(db, sessions);
-  await insertTotals(db, sessions.filter(({ status }) => status === 'saved'));
+  const [{ last }] = await db.query('SELECT COALESCE(MAX(serial), 0) AS last FROM sessions');
+  const numbered = sessions.map((session, n) => ({ ...session, ...tallyOf(session.entries), serial: last + n + 1 }));
+  await insertSessions(db, numbered);
+  await insertEntries(db, numbered);
+  await insertTotals(db, numbered.filter(({ status }) => status === 'saved'));
 }

@@ -138,12 +138,15 @@ const AFTER_COPYING = [
     (column) => `CREATE INDEX totals_by_${column} ON session_totals (throwType, ${column} DESC, startedMs)`,
   ),
 
-  // A session that is written whole brings its own counters, so only a row beyond them is counted.
-  `CREATE TRIGGER count_attempts AFTER INSERT ON attempts
-    WHEN NEW.position + NEW.size > (SELECT attempts FROM sessions WHERE serial = NEW.session) BEGIN
-      SELECT RAISE(ABORT, 'attempt out of order') FROM sessions WHERE serial = NEW.session AND attempts <> NEW.position;
-      UPDATE sessions SET attempts = attempts + NEW.size, hits = hits + NEW.hits WHERE serial = NEW.session;
-    END`,
+  // A tap is inserted through this view, which counts it. A session that is written whole brings its counters.
+  `CREATE VIEW attempts_with_counting AS
+    SELECT session, position, throwType, distanceDm, size, hits, offsetMs FROM attempts`,
+  `CREATE TRIGGER count_attempts INSTEAD OF INSERT ON attempts_with_counting BEGIN
+    SELECT RAISE(ABORT, 'attempt out of order') FROM sessions WHERE serial = NEW.session AND attempts <> NEW.position;
+    INSERT INTO attempts
+      VALUES (NEW.session, NEW.position, NEW.throwType, NEW.distanceDm, NEW.size, NEW.hits, NEW.offsetMs);
+    UPDATE sessions SET attempts = attempts + NEW.size, hits = hits + NEW.hits WHERE serial = NEW.session;
+  END`,
   `CREATE TRIGGER drop_uncounted_attempts AFTER UPDATE OF attempts ON sessions
     WHEN NEW.attempts < OLD.attempts BEGIN
       DELETE FROM attempts WHERE session = NEW.serial AND position >= NEW.attempts;
