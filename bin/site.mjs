@@ -5,8 +5,7 @@ import sirv from 'sirv';
 import { HOST } from './address.mjs';
 
 /** Serves the built browser app on loopback. Port 0 picks a free one. */
-export async function serveSite(port) {
-  const site = fileURLToPath(new URL('../dist', import.meta.url));
+export async function serveSite(port, site = fileURLToPath(new URL('../dist', import.meta.url))) {
   // `dev` makes the browser revalidate, so that an upgrade shows at the next load.
   const server = createServer(sirv(site, { dev: true, etag: true })).listen(port, HOST);
   await once(server, 'listening');
