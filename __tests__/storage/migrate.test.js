@@ -103,7 +103,8 @@ describe.each(PLATFORMS)('on %s', (platform) => {
 
     test('that would leave a row without its session changes nothing', () => withDatabase(async (database) => {
       const before = stored();
-      await expect(migrate(database, undefined, withStep('DELETE FROM sessions'))).rejects.toThrow('a missing row of sessions');
+      const orphan = withStep('CREATE TABLE notes (session REFERENCES sessions (serial))', 'INSERT INTO notes VALUES (99)');
+      await expect(migrate(database, undefined, orphan)).rejects.toThrow('a missing row of sessions');
       expect(stored()).toEqual(before);
       expect(await foreignKeysOf(database)).toBe(1);
     }));

@@ -6,7 +6,7 @@ import { insertSessions, IS_UNFINISHED, SESSION_COLUMNS, sessionFromRow } from '
 import { insertTotals } from './totals';
 
 /** So many sessions of 500 throws still fit Android's 2 MB cursor window. Functions here take a page at most. */
-export const SESSIONS_PER_PAGE = 100;
+export const SESSIONS_PER_PAGE = 80;
 
 async function selectWhole(db, condition, params) {
   const rows = await db.query(
