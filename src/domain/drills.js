@@ -1,7 +1,7 @@
 import { countOf } from './counts';
-import { DRILL_LIMITS } from './schemas/drill';
-import { clip } from './schemas/fields';
 import { THROW_TYPE_LABELS } from './throwTypes';
+
+export const DRILL_LIMITS = { name: 40, description: 300, steps: 10, step: 120, minTarget: 5, maxTarget: 200 };
 
 export const BLANK_DRILL = { name: '', description: '', throwTypes: [], steps: [], targetAttempts: 20 };
 
@@ -14,7 +14,7 @@ export const describeDrill = ({ throwTypes, targetAttempts }) => (
 export function nameOfCopy(name, taken) {
   for (let copy = 1; ; copy += 1) {
     const suffix = copy === 1 ? ' (copy)' : ` (copy ${copy})`;
-    const candidate = clip(name, DRILL_LIMITS.name - suffix.length).trimEnd() + suffix;
+    const candidate = Array.from(name).slice(0, DRILL_LIMITS.name - suffix.length).join('').trimEnd() + suffix;
     if (!taken.includes(candidate)) return candidate;
   }
 }

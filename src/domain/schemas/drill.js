@@ -1,8 +1,7 @@
 import * as z from 'zod';
+import { DRILL_LIMITS } from '../drills';
 import { parseWhole } from '../typedNumbers';
 import { id, name, text, throwType, time, wholeNumber } from './fields';
-
-export const DRILL_LIMITS = { name: 40, description: 300, steps: 10, step: 120, minTarget: 5, maxTarget: 200 };
 
 export const targetAttemptsSchema = wholeNumber(DRILL_LIMITS.minTarget, DRILL_LIMITS.maxTarget);
 

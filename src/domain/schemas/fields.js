@@ -12,9 +12,6 @@ const storable = [(value) => !UNSTORABLE.test(value), 'Contains a character that
 /** A text's length in code points. */
 export const lengthOf = (value) => Array.from(value).length;
 
-/** The first `max` code points of a text. */
-export const clip = (value, max) => Array.from(value).slice(0, max).join('');
-
 /** Text that is trimmed, then measured in code points. */
 export const text = (max) => z.string().trim()
   .refine(

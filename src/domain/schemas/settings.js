@@ -2,6 +2,4 @@ import * as z from 'zod';
 import { WEEK_STARTS } from '../days';
 import { UNITS } from '../wind';
 
-export const DEFAULT_SETTINGS = { units: 'kmh', weekStart: 'mon' };
-
 export const settingsSchema = z.object({ units: z.enum(UNITS), weekStart: z.enum(WEEK_STARTS) });

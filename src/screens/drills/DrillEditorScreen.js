@@ -3,8 +3,7 @@ import { BoundChoices, BoundText } from '../../components/app/BoundFields';
 import EditorPage from '../../components/app/EditorPage';
 import { THROW_TYPE_OPTIONS } from '../../components/session/ThrowTypeChoices';
 import { Text } from '../../design-system';
-import { BLANK_DRILL } from '../../domain/drills';
-import { DRILL_LIMITS } from '../../domain/schemas/drill';
+import { BLANK_DRILL, DRILL_LIMITS } from '../../domain/drills';
 import { useDrillEditor } from '../../hooks/drills';
 
 export default function DrillEditorScreen() {
