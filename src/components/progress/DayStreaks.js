@@ -9,7 +9,7 @@ export default function DayStreaks({ current, longest, thrownToday }) {
   return (
     <Card style={styles.card}>
       <Row>
-        <Icon name={thrownToday ? 'flame' : 'flame-outline'} size={32} tone={current > 0 ? 'mark' : 'outline'} />
+        <Icon name={thrownToday ? 'flame' : 'flame-outline'} size={32} tone={current > 0 ? 'accentInk' : 'outline'} />
         <Figure label="Day streak" value={formatCount(current)} testID="streak-current" />
         <Figure label="Longest streak" value={formatCount(longest)} testID="streak-longest" />
       </Row>

@@ -41,7 +41,7 @@ export default function AccuracyBars({ points, grain, width }) {
           width={across}
           height={y(0) - top}
           rx={Math.min(across / 4, 3)}
-          fill={restsOnFew(point) ? palette.accentWash : palette.mark}
+          fill={restsOnFew(point) ? palette.markWash : palette.mark}
           stroke={palette.mark}
           testID="accuracy-bar"
         />

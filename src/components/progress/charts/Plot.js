@@ -32,7 +32,7 @@ export default function Plot({
 }) {
   const palette = usePalette();
   const left = widthOfLabel(formatTick(ticks.at(-1))) + GAP * 2;
-  const floor = headroom + (compact ? 56 : 104);
+  const floor = headroom + (compact ? 84 : 104);
   const band = (width - left) / points.length;
   const x = (place) => left + band * (place + 0.5);
   const y = scaleLinear([ticks[0], ticks.at(-1)], [floor, headroom]);

@@ -5,20 +5,16 @@ import { usePalette } from '../../../design-system';
 
 const BAND_FOR_DOTS = 9;
 
-/** A line through `values` that breaks at each null. A value with no neighbour always gets a dot. */
+/** One line through `values`, across any nulls between them. Each value has a dot on it where there is room. */
 export default function Stroke({ values, x, y, band }) {
   const { mark } = usePalette();
-  const known = (place) => (values[place] ?? null) !== null;
-  const path = line((value, place) => x(place), y).defined((value, place) => known(place)).digits(1)(values);
-  const dotted = [...values.keys()].filter(
-    (place) => known(place) && (band >= BAND_FOR_DOTS || !(known(place - 1) || known(place + 1))),
-  );
+  const places = [...values.keys()].filter((place) => values[place] !== null);
+  const path = line(x, (place) => y(values[place])).digits(1)(places);
+  const dotted = band >= BAND_FOR_DOTS || places.length === 1 ? places : [];
   return (
     <>
       <Path d={path} fill="none" stroke={mark} strokeWidth={2} strokeLinejoin="round" testID="chart-line" />
-      {dotted.map((place) => (
-        <Circle key={place} cx={x(place)} cy={y(values[place])} r={band >= BAND_FOR_DOTS ? 3 : 2} fill={mark} />
-      ))}
+      {dotted.map((place) => <Circle key={place} cx={x(place)} cy={y(values[place])} r={3} fill={mark} />)}
     </>
   );
 }

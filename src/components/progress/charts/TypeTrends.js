@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
-import { space, Text } from '../../../design-system';
+import { Row, space, Text } from '../../../design-system';
 import { accuracyOf, formatAccuracy } from '../../../domain/accuracy';
 import { formatScore } from '../../../domain/counts';
 import { THROW_TYPE_LABELS } from '../../../domain/throwTypes';
@@ -13,35 +13,33 @@ import { hasThrows, percentTick } from './wording';
 
 const STEP = 20;
 
-const styles = StyleSheet.create({
-  grid: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', rowGap: space.md },
-  trend: { gap: space.xs },
-});
+const styles = StyleSheet.create({ trend: { gap: space.xs } });
 
 /** One scale for every type, so that they compare, and no taller than their figures need. */
 function sharedTicks(types) {
   const percents = types.flatMap(({ points }) => points.filter(hasThrows).map(accuracyOf));
   const low = Math.floor(Math.min(...percents) / STEP) * STEP;
   const high = Math.ceil(Math.max(...percents) / STEP) * STEP;
-  return low === high ? [0, 50, 100] : [low, (low + high) / 2, high];
+  return low < high ? [low, (low + high) / 2, high] : [0, 50, 100];
 }
 
 const headingOf = (trend) => (
-  <View accessible testID={`trend-${trend.throwType}`}>
+  <Row accessible wrap spread testID={`trend-${trend.throwType}`}>
     <Text variant="label">{THROW_TYPE_LABELS[trend.throwType]}</Text>
     <Text variant="caption" tone="quiet">{formatAccuracy(trend)} ({formatScore(trend)})</Text>
-  </View>
+  </Row>
 );
 
-/** Each type has a small named chart of its own, since six lines on one would hide each other. */
+/** Each type has a named chart of its own, since seven lines on one would hide each other. */
 export default function TypeTrends({ types, grain, width }) {
-  const ticks = sharedTicks(types);
-  const across = types.length === 1 ? width : Math.floor((width - space.md) / 2);
+  const lines = types.filter(({ points }) => points.filter(hasThrows).length > 1);
+  const ticks = sharedTicks(lines);
   return (
     <ChartCard
       title="Trends by throw type"
       measure={`Accuracy per ${grain}`}
       grain={grain}
+      legend={[lines.length < types.length && `A type gets its line once it has throws in a second ${grain}.`]}
       table={types.map((trend) => (
         <View key={trend.throwType} style={styles.trend}>
           {headingOf(trend)}
@@ -50,25 +48,25 @@ export default function TypeTrends({ types, grain, width }) {
       ))}
       testID="trends"
     >
-      <View style={styles.grid}>
-        {types.map((trend) => (
-          <View key={trend.throwType} style={[styles.trend, { width: across }]}>
-            {headingOf(trend)}
+      {types.map((trend) => (
+        <View key={trend.throwType} style={styles.trend}>
+          {headingOf(trend)}
+          {lines.includes(trend) && (
             <Plot
               compact
               title={`${THROW_TYPE_LABELS[trend.throwType]} accuracy`}
               points={trend.points}
               grain={grain}
-              width={across}
+              width={width}
               ticks={ticks}
               formatTick={percentTick}
               testID={`trend-${trend.throwType}-chart`}
             >
               {(scales) => <Stroke values={trend.points.map(accuracyOf)} {...scales} />}
             </Plot>
-          </View>
-        ))}
-      </View>
+          )}
+        </View>
+      ))}
     </ChartCard>
   );
 }
