@@ -59,7 +59,7 @@ test('a small phone reaches the last of 200 drills, and Train returns to its but
 
 test('a long focus moves no button, and leads to its cue each time it is tapped', async (t) => {
   const app = await openApp(t, SMALL);
-  await app.see('focus-label', 'Start a quick session');
+  await app.see('focus-label', 'Pick a cue to work on');
   // Measured from the card, since the driver may scroll the list when it retries a tap.
   const topOf = async (id) => (await app.all(id).boundingBox()).y;
   const distance = async () => await topOf('quick-session') - await topOf('focus');

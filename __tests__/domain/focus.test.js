@@ -11,7 +11,8 @@ const drill = { id: 'fence', name: 'Fence line' };
 test('the focus passes from the cue to each goal in turn, and then to the last drill', () => {
   const sources = { cues: [cueOn(TODAY)], goals: [goalUntil('2026-03-08'), goalUntil('2026-03-31')], drill };
   expect(focusOn(TODAY, sources)).toEqual({ source: 'cue', refId: 'flick-grip', label: 'Flick: Pinch' });
-  expect(focusOn('2026-03-08', sources)).toEqual({ source: 'goal', refId: '2026-03-08', label: '500 throws' });
+  expect(focusOn('2026-03-08', sources))
+    .toEqual({ source: 'goal', refId: '2026-03-08', label: '500 throws', goal: sources.goals[0] });
   expect(focusOn('2026-03-09', sources).refId).toBe('2026-03-31');
   expect(focusOn('2026-04-01', sources)).toEqual({ source: 'drill', refId: 'fence', label: 'Fence line' });
   expect(focusChangeDays(sources, TODAY)).toEqual(['2026-03-07', '2026-03-09', '2026-04-01']);

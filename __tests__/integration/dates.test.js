@@ -90,7 +90,7 @@ test('Repeat keeps the drill and the disc while they exist, and the wind only on
   sqlite.peek('DELETE FROM drills');
   sqlite.peek('UPDATE discs SET archived = 1');
   await app.relaunch();
-  await app.see('repeat-session', /Quick session · Flick · Calm/);
+  await app.see('repeat-session', /setupFlick · Calm/);
 });
 
 describe('a session left unfinished on Sunday evening', () => {

@@ -99,7 +99,7 @@ export default {
     await app.tapEach('drill-delete', 'dialog-confirm');
     await app.see('create-drill');
     await app.seeAll('drill-row', BUILT_IN);
-    await app.see('focus-label', 'Start a quick session');
+    await app.see('focus-label', 'Pick a cue to work on');
     await app.tap('tab-progress');
     await app.seeAll('history-row', [/^Deleted drill.*66\.7%/]);
   },

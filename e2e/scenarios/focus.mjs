@@ -4,7 +4,7 @@ const TOPICS = ['Grip', 'Stance', 'Pivot', 'Release', 'Follow-through', 'Common 
 
 export default {
   'with no history, today’s focus invites a quick session': async (app) => {
-    await app.see('focus-label', 'Start a quick session');
+    await app.see('focus-label', 'Pick a cue to work on');
     await app.tapEach('focus', 'setup-start');
     await app.see('live-count', '0/0');
   },
@@ -52,6 +52,6 @@ export default {
     await app.tap('cue-focus-flick-faults');
     await app.see('cue-focus-flick-faults', /Make today’s focus$/);
     await app.tap('tab-train');
-    await app.see('focus-label', 'Start a quick session');
+    await app.see('focus-label', 'Pick a cue to work on');
   },
 };

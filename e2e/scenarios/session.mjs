@@ -88,7 +88,7 @@ export default {
   'two taps from launch log a throw with the last setup': async (app) => {
     await app.logSession('H', 'throw-type-flick', 'wind-level-light', 'wind-direction-head');
     await app.relaunch();
-    await app.see('repeat-session', /Quick session · Flick · Light wind, headwind/);
+    await app.see('repeat-session', /setupFlick · Light wind, headwind/);
     await app.tapEach('repeat-session', 'hit');
     await app.see('live-count', '1/1');
     await app.see('live-throw-type', /Flick$/);
@@ -186,7 +186,7 @@ export default {
     await app.tapEach('hit', 'live-throw-type', 'throw-type-reset', 'miss');
     await app.endAndSave();
     await app.tap('tab-train');
-    await app.see('repeat-session', /Quick session · Huck · Calm/);
+    await app.see('repeat-session', /setupHuck · Calm/);
   },
 
   'a note holds 500 code points and no more': async (app) => {

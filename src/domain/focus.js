@@ -11,7 +11,7 @@ export function focusOn(day, { cues, goals, drill }) {
   const cue = cues.find(({ date }) => date === day);
   if (cue) return { source: 'cue', refId: cue.refId, label: cue.label };
   const goal = goals.find(({ endDate }) => endDate >= day);
-  if (goal) return { source: 'goal', refId: goal.id, label: describeGoal(goal) };
+  if (goal) return { source: 'goal', refId: goal.id, label: describeGoal(goal), goal };
   return drill ? { source: 'drill', refId: drill.id, label: drill.name } : INVITATION;
 }
 

@@ -2,11 +2,21 @@ import { attemptsForDrillBest } from '../domain/bests';
 import { nameOfCopy } from '../domain/drills';
 import { editStamp } from '../domain/stamps';
 import { findDrillBest } from '../storage/bests';
-import { BUILT_IN_DRILLS, findDrill, readCustomDrills } from '../storage/drills';
+import { BUILT_IN_DRILLS, findDrill, readCustomDrills, readLatestDrillUses } from '../storage/drills';
 import { drillTable } from '../storage/tables';
 import { newId } from './ids';
 
-export const readDrills = async (db) => ({ builtIn: BUILT_IN_DRILLS, custom: await readCustomDrills(db) });
+const RECENT_DRILLS = 3;
+
+/** The `builtIn` and the `custom` drills, and as `recent` the custom ones that were last thrown or made. */
+export async function readDrills(db) {
+  const custom = await readCustomDrills(db);
+  const uses = custom.length > 0 ? await readLatestDrillUses(db) : [];
+  const thrownAt = new Map(uses.map(({ drillId, startedMs }) => [drillId, startedMs]));
+  const touchedAt = ({ id, createdAt }) => Math.max(thrownAt.get(id) ?? 0, Date.parse(createdAt));
+  const recent = [...custom].sort((a, b) => touchedAt(b) - touchedAt(a)).slice(0, RECENT_DRILLS);
+  return { builtIn: BUILT_IN_DRILLS, custom, recent };
+}
 
 /** The `drill`, or null if it is gone, with the counts of its `best` session. */
 export async function readDrillDetail(db, id) {

@@ -12,6 +12,14 @@ export const findDrill = async (db, id) => findBuiltInDrill(id) ?? drillTable.fi
 /** The custom drills, newest first. */
 export const readCustomDrills = (db) => drillTable.select(db, 'ORDER BY rowid DESC');
 
+/** When each drill among the latest 50 drill sessions was last thrown, as `drillId` and `startedMs`. */
+export const readLatestDrillUses = (db) => db.query(
+  `SELECT drillId, MAX(startedMs) AS startedMs FROM (
+    SELECT drillId, startedMs FROM sessions INDEXED BY drill_sessions_by_start
+    WHERE drillId IS NOT NULL AND status = 'saved' ORDER BY startedMs DESC LIMIT 50
+  ) GROUP BY drillId`,
+);
+
 /** The drill of the latest saved session whose drill still exists, or null. */
 export async function findLastUsedDrill(db) {
   const [last] = await db.query(

@@ -11,14 +11,17 @@ import { useChoicesToRepeat, useOpenSetup, useSessionFlow, useSessionValue } fro
 import { useSettings } from '../../hooks/settings';
 import StartCard from './StartCard';
 
-const describeChoices = (choices, units) => [
-  choices.drill?.name ?? 'Quick session',
-  THROW_TYPE_LABELS[setupOf(choices).throwType],
-  choices.distanceM && formatDistance(choices.distanceM, units),
-  choices.setSize > 1 && `Sets of ${choices.setSize}`,
-  choices.disc?.name,
-  describeWind(choices.wind, units),
-].filter(Boolean).join(' · ');
+function describeChoices(choices, units) {
+  const { throwType, distanceM, setSize } = setupOf(choices);
+  return [
+    choices.drill?.name,
+    THROW_TYPE_LABELS[throwType],
+    distanceM && formatDistance(distanceM, units),
+    setSize > 1 && `Sets of ${setSize}`,
+    choices.disc?.name,
+    describeWind(choices.wind, units),
+  ].filter(Boolean).join(' · ');
+}
 
 /** Resume for an unfinished session, or else Repeat for the last one, and Quick Session. */
 export default function StartActions() {

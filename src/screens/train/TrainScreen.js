@@ -3,10 +3,13 @@ import { FlatList, StyleSheet } from 'react-native';
 import Loaded from '../../components/app/Loaded';
 import Page, { PAGE_CONTENT } from '../../components/app/Page';
 import DrillItem from '../../components/drills/DrillItem';
+import RecentDrills from '../../components/train/RecentDrills';
 import StartActions from '../../components/train/StartActions';
 import TodaysFocus from '../../components/train/TodaysFocus';
+import WeekLine from '../../components/train/WeekLine';
 import { Button, Icon, ListItem, Section } from '../../design-system';
 import { useDrillList } from '../../hooks/drills';
+import { useStreakAndWeek } from '../../hooks/streaks';
 import useTopAfterSession from '../../hooks/useTopAfterSession';
 
 // Custom drills start below the fold, so launch draws only the first few.
@@ -19,6 +22,7 @@ const renderDrill = ({ item }) => <DrillItem drill={item} />;
 export default function TrainScreen() {
   const navigation = useNavigation();
   const drills = useDrillList();
+  const week = useStreakAndWeek();
   const list = useTopAfterSession();
   const create = () => navigation.navigate('DrillEditor');
 
@@ -38,11 +42,13 @@ export default function TrainScreen() {
         ListHeaderComponentStyle={styles.header}
         ListHeaderComponent={(
           <>
+            <WeekLine figures={week.isError ? null : week.data} />
             <TodaysFocus />
             <StartActions />
             <Loaded read={drills}>
-              {({ builtIn, custom }) => (
+              {({ builtIn, custom, recent }) => (
                 <>
+                  <RecentDrills drills={recent} />
                   <Section title="Drills">{builtIn.map((drill) => <DrillItem key={drill.id} drill={drill} />)}</Section>
                   <Section title="Your drills">
                     {custom.length === 0 && (

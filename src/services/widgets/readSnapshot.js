@@ -1,16 +1,10 @@
-import { shiftDay, weekOf } from '../../domain/days';
-import { dayStreaks } from '../../domain/dayStreaks';
+import { weekOf } from '../../domain/days';
 import { ANY_TYPE } from '../../domain/throwTypes';
 import { daysToCover, widgetSnapshot } from '../../domain/widgetSnapshot';
 import { readSettings } from '../../storage/settings';
-import { readCounts, readPracticeDays } from '../../storage/totals';
+import { readCounts } from '../../storage/totals';
 import { readFocusSources } from '../focus';
-
-/** The practice days from before this week and the running streak began. Older years are not read. */
-async function readRecentDays(db, today, reach = 64) {
-  const days = await readPracticeDays(db, ANY_TYPE, shiftDay(today, -reach));
-  return dayStreaks(days, today).current < reach ? days : readRecentDays(db, today, reach * 8);
-}
+import { readRecentDays } from '../streaks';
 
 export async function readSnapshot(db, today) {
   const { weekStart } = await readSettings(db);
