@@ -28,17 +28,81 @@ const scrollUntil = (app, list, id, last) => eventually(async () => {
   assert.match((await app.texts(id)).at(-1), last);
 });
 
-test('history is one tap from the figures, and pages down to the first session', async (t) => {
-  const history = { sessions: 70, days: 700, until: Date.parse('2026-03-04') };
-  const app = await openProgress(t, history, { viewport: SMALL_PHONE });
+const rowsInView = (app) => app.all('history-row').evaluateAll((rows) => rows
+  .filter((row) => row.getBoundingClientRect().top > 120 && row.getBoundingClientRect().bottom < window.innerHeight)
+  .map((row) => row.textContent));
+
+test('History is one tap from the figures, and fast scrolling reaches the oldest of 10,000 sessions', async (t) => {
+  const history = { sessions: 10000, throws: 1, until: Date.parse('2026-03-04') };
+  const app = await openProgress(t, history, { viewport: SMALL_PHONE, now: history.until });
   await app.tap('history-jump');
   await seeInView(app, 'history-row');
+  await app.page.mouse.move(160, 300);
+  for (let flick = 0; flick < 50; flick += 1) {
+    await app.page.mouse.wheel(0, 20000);
+    if (flick % 10 === 0) await eventually(async () => assert.ok((await rowsInView(app)).length >= 2));
+  }
   const [first] = makeBackup(history).sessions;
   const time = first.startedAt.slice(11, 16).replace(/^0/, '0?');
-  await scrollUntil(app, 'progress-list', 'history-row', new RegExp(`${time}.*%${first.hits}/40`));
+  const oldest = new RegExp(`Mar 2016, ${time}.*%${first.hits}/1$`);
+  await eventually(async () => assert.match((await rowsInView(app)).at(-1), oldest));
+  assert.ok(await app.countMounted('history-row') < 100);
   await app.see('history-jump', /Figures$/);
   await app.tap('history-jump');
-  await seeInView(app, 'period-accuracy');
+  await seeInView(app, 'change-verdict');
+});
+
+test('no old figure is on the screen after Save or Delete, and History keeps its place', async (t) => {
+  const app = await openProgress(t, { sessions: 200, throws: 10 });
+  const watch = () => app.page.evaluate(() => {
+    const textOf = (id) => [...document.querySelectorAll(`[data-testid="${id}"]`)].find((each) => each.offsetParent)?.textContent;
+    const seen = new Set();
+    window.seen = seen;
+    new MutationObserver(() => textOf('period-throws') && seen.add(`${textOf('period-throws')} ${textOf('history-row')}`))
+      .observe(document, { childList: true, characterData: true, attributes: true, subtree: true });
+  });
+  async function seeOnly(pattern) {
+    await app.see('toast');
+    await app.see('period-throws');
+    assert.match(await app.page.evaluate(() => [...window.seen].join('\n')), pattern);
+  }
+
+  await app.tap('history-jump');
+  await app.startQuick();
+  await app.tapEach('hit', 'end');
+  await watch();
+  await app.tap('summary-save');
+  await seeOnly(/^2,001 .*1\/1$/);
+  await seeInView(app, 'change-verdict');
+
+  await app.tap('history-jump');
+  await app.all('progress-list').evaluate((list) => list.scrollBy(0, 5000));
+  const [, second] = await eventually(async () => {
+    const rows = await rowsInView(app);
+    assert.ok(rows.length > 4);
+    return rows;
+  });
+  const scrolled = () => app.all('progress-list').evaluate((list) => list.scrollTop);
+  const before = await scrolled();
+  await app.all('history-row').filter({ hasText: second }).click();
+  await app.tap('detail-delete');
+  await watch();
+  await app.tap('dialog-confirm');
+  await seeOnly(/^1,991 .*1\/1$/);
+  assert.ok(Math.abs(await scrolled() - before) < 100);
+  assert.ok(!(await rowsInView(app)).includes(second));
+});
+
+test('the verdict, what it compared and the filters are accessible', async (t) => {
+  const app = await openProgress(t, { sessions: 60, days: 56, spread: true });
+  await app.tap('change');
+  await app.see('change-row');
+  await assertAccessible(app, 'Like for like');
+  await app.tapEach('back', 'filter-distance');
+  await assertAccessible(app, 'A filter’s choices');
+  await app.tap('filter-distance-6');
+  await app.seeAll('distance-row', [/^6 m/]);
+  await assertAccessible(app, 'Progress, filtered');
 });
 
 test('Session Detail scrolls to the last of 500 attempts', async (t) => {

@@ -25,6 +25,8 @@ describe.each(ZONES)('in %s', (zone) => {
     [['2016-09-09'], 'quarter', 41, 'Q3 2016'],
     [['2010-05-05'], 'year', 17, '2010'],
     [['1970-01-01', '2199-12-31'], 'decade', 23, '1970s'],
+    [['1969-01-01', '2500-06-06'], 'century', 7, '1900s'],
+    [['1969-01-01', '9998-12-31'], 'millennium', 9, '1000s'],
   ])('All with throws on %j goes by %s', (days, grain, count, firstName) => {
     const divided = dividePeriod('all', TODAY, 'mon', days);
     expect(divided.grain).toBe(grain);

@@ -62,15 +62,57 @@ export default {
     await app.see('streak-longest', '0');
   },
 
-  'a session without throws is in history and in no figure': async (app) => {
+  'a session without throws counts as a session, and in no other figure': async (app) => {
     await app.logSession('');
     await app.see('period-accuracy', '—');
-    await app.see('period-sessions', '0');
+    await app.see('period-sessions', '1');
     await app.see('period-empty');
     await app.see('streak-current', '0');
     await app.see('best-throws', '—');
     await app.tap('history-row');
     await app.seeText('This session has no throws.');
+  },
+
+  'a filter narrows the figures, the tables and History, but no streak or best, and clears in one tap': async (app) => {
+    await app.logSession('HHHH');
+    await app.startQuick('wind-level-strong');
+    await app.tapEach('hit', 'live-throw-type', 'throw-type-flick', 'hit', 'miss', 'miss');
+    await app.endAndSave();
+    await app.see('period-throws', '8');
+    await app.seeNo('filter-drill');
+    await app.seeNo('filter-distance');
+    await app.seeNo('filter-clear');
+
+    await app.tap('filter-type');
+    await app.see('filter-type-backhand');
+    await app.seeNo('filter-type-huck');
+    await app.tap('filter-type-flick');
+    await app.see('filter-type', /^Flick/);
+    await app.see('period-accuracy', '33.3%');
+    await app.see('period-sessions', '1');
+    await app.see('wind-row-strong', 'Strong1/333.3%');
+    await app.seeNo('wind-row-calm');
+    await app.seeNo('trend-backhand');
+    await app.seeAll('history-row', [/Backhand, Flick · Strong33\.3%1\/32\/4 in all$/]);
+    await app.see('best-streak', '4');
+
+    await app.tapEach('filter-wind', 'filter-wind-calm');
+    await app.see('period-empty', /clear the filters/);
+    await app.see('history-empty');
+    await app.see('streak-current', '1');
+    await app.tapEach('filter-type', 'filter-type-any');
+    await app.see('period-throws', '4');
+    await app.tap('filter-clear');
+    await app.see('period-throws', '8');
+    await app.seeAll('history-row', [/2\/4$/, /4\/4$/]);
+  },
+
+  'a saved session shows first, whatever the filter was': async (app) => {
+    await app.logSession('H', 'throw-type-flick');
+    await app.tapEach('filter-type', 'filter-type-flick');
+    await app.logSession('MM');
+    await app.seeAll('history-row', [/0\/2$/, /1\/1$/]);
+    await app.seeNo('filter-clear');
   },
 
   'each chart has its figures as a table': async (app) => {

@@ -1,7 +1,10 @@
 import Chance from 'chance';
+import { asVersion2, countsOfResult } from './backupVersions.mjs';
 
 const TYPES = ['backhand', 'flick', 'huck', 'break', 'reset', 'overhead'];
 const HIT_RATE_BY_WIND = { calm: 0.66, light: 0.6, moderate: 0.52, strong: 0.42 };
+const DISTANCES = [4, 6, 8, 10, 15, 20, 30, 40];
+const SET_SIZE = 4;
 const DAY_MS = 86400000;
 const THROW_MS = 15000;
 
@@ -10,7 +13,8 @@ const times = (count, make) => Array.from({ length: count }, (unused, n) => make
 
 /**
  * A seeded backup of `sessions` sessions spread over the `days` days before `until`, with a thrower
- * who slowly improves.
+ * who slowly improves. With `spread`, it is of version 2: each session has three types, putts among
+ * them, from three distances each, and every other session is logged in sets.
  */
 export default function makeBackup({
   sessions = 0,
@@ -20,6 +24,7 @@ export default function makeBackup({
   drills = 5,
   goals = 5,
   seed = 1,
+  spread = false,
   until = Date.now(),
 } = {}) {
   const chance = new Chance(seed);
@@ -27,16 +32,24 @@ export default function makeBackup({
   const exportedAt = new Date(until).toISOString();
   const anyOf = (count, prefix) => (count && chance.bool() ? `${prefix}${chance.natural({ max: count - 1 })}` : null);
 
+  const makeConditions = () => (spread
+    ? chance.pickset([...TYPES, 'putt'], 3).flatMap((type) => chance.pickset(DISTANCES, 3).map((metres) => [type, metres]))
+    : chance.pickset(TYPES, chance.integer({ min: 1, max: 3 })).map((type) => [type]));
+
   function makeSession(n) {
     const daysAgo = chance.integer({ min: 1, max: days });
     const start = today - daysAgo * DAY_MS + chance.integer({ min: 8 * 60, max: 20 * 60 }) * 60000;
     const windLevel = chance.weighted(Object.keys(HIT_RATE_BY_WIND), [4, 3, 2, 1]);
-    const types = chance.pickset(TYPES, chance.integer({ min: 1, max: 3 }));
+    const conditions = makeConditions();
     const rate = HIT_RATE_BY_WIND[windLevel] + 0.2 * (1 - daysAgo / days);
-    const thrown = times(throws, (k) => {
-      const type = types[Math.floor((k * types.length) / throws)];
-      const hit = chance.random() < rate - 0.03 * TYPES.indexOf(type);
-      return [type, hit ? 'hit' : 'miss', new Date(start + (k + 1) * THROW_MS).toISOString()];
+    const size = spread && n % 2 ? SET_SIZE : 1;
+    const entries = Math.ceil(throws / size);
+    const thrown = times(entries, (k) => {
+      const [type, ...distance] = conditions[Math.floor((k * conditions.length) / entries)];
+      const attempts = Math.min(size, throws - k * size);
+      const hits = times(attempts, () => chance.random() < rate - 0.03 * TYPES.indexOf(type)).filter(Boolean).length;
+      const result = attempts > 1 ? `${hits}/${attempts}` : ['miss', 'hit'][hits];
+      return [type, result, new Date(start + (k + 1) * THROW_MS).toISOString(), ...distance];
     });
     return {
       id: `session-${chance.hash({ length: 8 })}-${n}`,
@@ -50,7 +63,7 @@ export default function makeBackup({
       windSpeedKmh: null,
       windSource: 'manual',
       note: '',
-      hits: thrown.filter(([, result]) => result === 'hit').length,
+      hits: thrown.reduce((hits, [, result]) => hits + countsOfResult(result).hits, 0),
       attempts: throws,
       throws: thrown,
     };
@@ -70,7 +83,7 @@ export default function makeBackup({
     };
   }
 
-  return {
+  const backup = {
     app: 'disc-golf-training-tracker',
     schemaVersion: 1,
     exportedAt,
@@ -99,4 +112,5 @@ export default function makeBackup({
     focusItems: [],
     sessions: times(sessions, makeSession).sort((a, b) => Date.parse(a.startedAt) - Date.parse(b.startedAt)),
   };
+  return spread ? asVersion2(backup) : backup;
 }

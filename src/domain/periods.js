@@ -2,10 +2,9 @@
 // how long a span is.
 import { addDays } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
-import { startOfDecade } from 'date-fns/startOfDecade';
+import { endOfDay } from 'date-fns/endOfDay';
 import { startOfMonth } from 'date-fns/startOfMonth';
 import { startOfQuarter } from 'date-fns/startOfQuarter';
-import { startOfYear } from 'date-fns/startOfYear';
 import { dateOf, dayOf, formatDay, formatRange, shiftDay, weekOf } from './days';
 
 export const PERIOD_LABELS = { week: 'This week', '4weeks': '4 weeks', all: 'All' };
@@ -17,6 +16,8 @@ const inMonths = (months, startOf) => ({
   startOf: (day) => startOf(dateOf(day)),
   advance: (date, spans) => addMonths(date, spans * months),
 });
+
+const inYears = (years) => inMonths(12 * years, (date) => new Date(Math.floor(date.getFullYear() / years) * years, 0));
 
 /** From the finest to the coarsest. `tick` is the date pattern of a span on an axis. */
 export const GRAINS = {
@@ -30,21 +31,25 @@ export const GRAINS = {
   },
   month: { adjective: 'Monthly', axis: 'Month', tick: 'MMM yyyy', ...inMonths(1, startOfMonth) },
   quarter: { adjective: 'Quarterly', axis: 'Quarter', tick: 'QQQ yyyy', ...inMonths(3, startOfQuarter) },
-  year: { adjective: 'Yearly', axis: 'Year', tick: 'yyyy', ...inMonths(12, startOfYear) },
-  decade: { adjective: 'Ten-year', axis: 'Decade', tick: "yyyy's'", ...inMonths(120, startOfDecade) },
+  year: { adjective: 'Yearly', axis: 'Year', tick: 'yyyy', ...inYears(1) },
+  decade: { adjective: 'Ten-year', axis: 'Decade', tick: "yyyy's'", ...inYears(10) },
+  // A wrong clock can put a session in any year up to 9998.
+  century: { adjective: 'Hundred-year', axis: 'Century', tick: "yyyy's'", ...inYears(100) },
+  millennium: { adjective: 'Thousand-year', axis: 'Millennium', tick: "yyyy's'", ...inYears(1000) },
 };
 
 const WEEKS_AND_LONGER = Object.keys(GRAINS).slice(1);
 
 function fits(grain, { first, last }, weekStart) {
   const { startOf, advance } = GRAINS[grain];
-  return dayOf(advance(startOf(first, weekStart), MAX_SPANS)) > last;
+  return advance(startOf(first, weekStart), MAX_SPANS) > endOfDay(dateOf(last));
 }
 
 function divide(grain, { first, last }, weekStart) {
   const { startOf, advance } = GRAINS[grain];
   const spans = [];
-  for (let date = startOf(first, weekStart); dayOf(date) <= last;) {
+  const end = endOfDay(dateOf(last));
+  for (let date = startOf(first, weekStart); date <= end;) {
     const next = advance(date, 1);
     spans.push({ first: dayOf(date), last: dayOf(addDays(next, -1)) });
     date = next;

@@ -1,75 +1,51 @@
-import { useScrollToTop } from '@react-navigation/native';
-import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
-import { useEffect, useRef, useState } from 'react';
+import { keepPreviousData, useQuery, useQueryClient } from '@tanstack/react-query';
+import { useEffect, useState } from 'react';
 import { useServices } from '../context/services';
-import { useTab } from '../context/tab';
-import { HISTORY_PAGE, readBests, readDayStreaks, readHistoryPage, readPeriod } from '../services/progress';
+import { NO_FILTER } from '../domain/filters';
+import {
+  HISTORY_PAGE, readBests, readFilterChoices, readHistoryMonths, readHistoryPage, readImprovement, readPeriod,
+} from '../services/progress';
+import { useSessionValue } from './session';
 import { useSettings } from './settings';
-import useStored from './useStored';
+import useStored, { useStoredQuery } from './useStored';
 import useToday from './useToday';
+
+// The last answer stays up while that for another filter or period is read, so nothing jumps.
+const WITHOUT_A_GAP = { placeholderData: keepPreviousData, structuralSharing: false };
 
 export const useBests = () => useStored('bests', readBests);
 
-export const useDayStreaks = () => useStored('dayStreaks', readDayStreaks, [useToday()]);
+/** The `filter`, with `setFilter` and its `choices`. A new session clears it, so that Save shows that session. */
+export function useFilter() {
+  const [filter, setFilter] = useState(NO_FILTER);
+  const sessionId = useSessionValue((state) => state.session?.id);
+  useEffect(() => setFilter(NO_FILTER), [sessionId]);
+  return { filter, setFilter, choices: useStored('filterChoices', readFilterChoices) };
+}
 
-/**
- * The period switch and its figures. The last period stays up while the next is read, so nothing
- * jumps, and `shown` moves only together with the figures.
- */
-export function usePeriod() {
+export const useImprovement = (filter) => useStored('improvement', readImprovement, [filter, useToday()], WITHOUT_A_GAP);
+
+/** The period switch and its figures. `shown` moves only together with the figures. */
+export function usePeriod(filter) {
   const [chosen, choose] = useState('week');
-  const args = [chosen, useToday(), useSettings().weekStart];
-  const read = useStored('period', readPeriod, args, { placeholderData: keepPreviousData, structuralSharing: false });
+  const read = useStored('period', readPeriod, [filter, chosen, useToday(), useSettings().weekStart], WITHOUT_A_GAP);
   return { shown: read.data?.period ?? chosen, choose, read };
 }
 
-const flatten = ({ pages }) => pages.flat();
+const useMonthsQuery = (filter) => useStoredQuery('historyMonths', readHistoryMonths, [filter]);
 
-/** Saved sessions, newest first, a page at a time. `readMore` adds the next page. */
-export function useHistory() {
+export const useHistoryMonths = (filter) => useQuery({ ...useMonthsQuery(filter), placeholderData: keepPreviousData });
+
+/** The session at a place in History. Rows share the read of their page, which is kept while one of them is drawn. */
+export function useHistorySession(filter, place) {
   const { database } = useServices();
-  const focused = useTab().selected;
-  const read = useInfiniteQuery({
-    queryKey: ['history'],
-    queryFn: ({ pageParam }) => readHistoryPage(database, pageParam),
-    initialPageParam: null,
-    getNextPageParam: (page) => (page.length === HISTORY_PAGE ? page.at(-1) : null),
-    select: flatten,
-    enabled: focused,
+  const reads = useQueryClient();
+  const months = useMonthsQuery(filter);
+  const page = Math.floor(place / HISTORY_PAGE);
+  return useQuery({
+    queryKey: ['historyPage', filter, page],
+    queryFn: async () => readHistoryPage(database, filter, await reads.fetchQuery(months), page),
+    select: (sessions) => sessions[place % HISTORY_PAGE],
+    enabled: months.enabled,
   });
-
-  // Adding a page marks the earlier ones as fresh, so it must not happen while they wait to be re-read.
-  const readMore = () => focused && read.hasNextPage && read.fetchNextPage({ cancelRefetch: false });
-
-  return { read, readMore };
-}
-
-// The figures end with the History heading, which stays in view after a jump.
-const HEADING_HEIGHT = 32;
-
-/**
- * Moves the Progress list between its figures and the history beneath them. The list also returns
- * to the top when its tab is tapped again, and when another session becomes the latest.
- */
-export function useHistoryJump(latestId) {
-  const list = useRef(null);
-  const historyTop = useRef(0);
-  const [inHistory, setInHistory] = useState(false);
-
-  useScrollToTop(list);
-  useEffect(() => {
-    list.current?.scrollToOffset({ offset: 0, animated: false });
-  }, [latestId]);
-
-  return {
-    list,
-    inHistory,
-    cross: () => list.current?.scrollToOffset({ offset: inHistory ? 0 : historyTop.current }),
-    onFiguresLayout({ nativeEvent: { layout } }) {
-      if (layout.height > 0) historyTop.current = layout.height - HEADING_HEIGHT;
-    },
-    onScroll({ nativeEvent: { contentOffset: { y }, layoutMeasurement } }) {
-      setInHistory(y > 0 && y + layoutMeasurement.height > historyTop.current + HEADING_HEIGHT * 3);
-    },
-  };
 }

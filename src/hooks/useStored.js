@@ -5,16 +5,20 @@ import { useTab } from '../context/tab';
 /** Options for a read that its screen's own write must not change, such as what an editor opened with. */
 export const READ_ONCE = { staleTime: 'static' };
 
+/** The query behind `useStored`, for a read that another depends on. */
+export function useStoredQuery(name, read, args) {
+  const { database } = useServices();
+  return {
+    queryKey: [name, ...args],
+    queryFn: () => database.exclusive((db) => read(db, ...args)),
+    enabled: useTab().selected,
+  };
+}
+
 /**
  * Runs `read(db, ...args)` for a screen, and again after each transaction. A tab that is not selected
  * waits, so that its reads never hold up a write. `name` tells reads apart.
  */
 export default function useStored(name, read, args = [], options = {}) {
-  const { database } = useServices();
-  return useQuery({
-    queryKey: [name, ...args],
-    queryFn: () => database.exclusive((db) => read(db, ...args)),
-    enabled: useTab().selected,
-    ...options,
-  });
+  return useQuery({ ...useStoredQuery(name, read, args), ...options });
 }

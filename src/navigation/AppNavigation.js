@@ -7,6 +7,7 @@ import DiscEditorScreen from '../screens/bag/DiscEditorScreen';
 import DrillDetailScreen from '../screens/drills/DrillDetailScreen';
 import DrillEditorScreen from '../screens/drills/DrillEditorScreen';
 import GoalEditorScreen from '../screens/goals/GoalEditorScreen';
+import ComparisonScreen from '../screens/progress/ComparisonScreen';
 import PastSessionScreen from '../screens/progress/PastSessionScreen';
 import SessionDetailScreen from '../screens/progress/SessionDetailScreen';
 import SessionEditorScreen from '../screens/progress/SessionEditorScreen';
@@ -49,6 +50,7 @@ export default function AppNavigation() {
           <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
           <Stack.Screen name="SessionEditor" component={SessionEditorScreen} />
           <Stack.Screen name="PastSession" component={PastSessionScreen} />
+          <Stack.Screen name="Comparison" component={ComparisonScreen} />
           <Stack.Screen name="DrillDetail" component={DrillDetailScreen} />
           <Stack.Screen name="DrillEditor" component={DrillEditorScreen} />
           <Stack.Screen name="DiscEditor" component={DiscEditorScreen} />

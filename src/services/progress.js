@@ -1,36 +1,56 @@
-import { dayStreaks } from '../domain/dayStreaks';
+import { typesIn } from '../domain/filters';
+import { comparedPeriods, judgeImprovement } from '../domain/improvement';
 import { dividePeriod } from '../domain/periods';
-import { ANY_TYPE, THROW_TYPES } from '../domain/throwTypes';
+import { ANY_TYPE } from '../domain/throwTypes';
 import { WIND_LEVELS } from '../domain/wind';
-import { readOuterDays, readSeries, readWindCounts } from '../storage/statistics';
-import { readPracticeDays } from '../storage/totals';
+import { BUILT_IN_DRILLS, readCustomDrills } from '../storage/drills';
+import {
+  readConditionCounts, readDistanceCounts, readOuterDays, readSeries, readUsedValues, readWindCounts,
+} from '../storage/statistics';
 
 export { readBests } from '../storage/bests';
-export { HISTORY_PAGE, readHistoryPage } from '../storage/history';
+export { HISTORY_PAGE, readHistoryMonths, readHistoryPage } from '../storage/history';
 
 const sumOf = (records, field) => records.reduce((sum, record) => sum + record[field], 0);
 
 const trendOf = (points) => ({ points, hits: sumOf(points, 'hits'), attempts: sumOf(points, 'attempts') });
 
-/** Everything that Progress shows for a period. A trend is counts with the `points` that they add up from. */
-export async function readPeriod(db, period, today, weekStart) {
-  const { grain, spans, range } = dividePeriod(period, today, weekStart, period === 'all' ? await readOuterDays(db) : []);
-  const series = await readSeries(db, spans);
-  const winds = await readWindCounts(db, range);
+const hasThrows = ({ attempts }) => attempts > 0;
+
+/** The `values` that each field of a filter can take, and the `drillNames` by id. A deleted drill is not among them. */
+export async function readFilterChoices(db) {
+  const used = await readUsedValues(db);
+  const drills = [...BUILT_IN_DRILLS, ...await readCustomDrills(db)].filter(({ id }) => used.drillId.includes(id));
   return {
+    values: { ...used, drillId: drills.map(({ id }) => id) },
+    drillNames: new Map(drills.map(({ id, name }) => [id, name])),
+    // Every session has a wind level, even one without throws.
+    hasSessions: used.windLevel.length > 0,
+  };
+}
+
+/** Everything that Progress shows for a period. A trend is counts with the `points` that they add up from. */
+export async function readPeriod(db, filter, period, today, weekStart) {
+  const { grain, spans, range } = dividePeriod(period, today, weekStart, period === 'all' ? await readOuterDays(db) : []);
+  const series = await readSeries(db, filter, spans);
+  const winds = await readWindCounts(db, filter, range);
+  return {
+    filter,
     period,
     today,
     grain,
     range,
     sessions: sumOf(winds, 'sessions'),
     overall: trendOf(series[ANY_TYPE]),
-    types: THROW_TYPES.map((throwType) => ({ throwType, ...trendOf(series[throwType]) }))
-      .filter(({ attempts }) => attempts > 0),
-    winds: WIND_LEVELS.flatMap((level) => winds.filter(({ windLevel }) => windLevel === level)),
+    types: typesIn(filter).map((throwType) => ({ throwType, ...trendOf(series[throwType]) })).filter(hasThrows),
+    winds: WIND_LEVELS.flatMap((level) => winds.filter(({ windLevel }) => windLevel === level)).filter(hasThrows),
+    distances: await readDistanceCounts(db, filter, range),
   };
 }
 
-export async function readDayStreaks(db, today) {
-  const days = await readPracticeDays(db, ANY_TYPE);
-  return { ...dayStreaks(days, today), thrownToday: days.includes(today) };
+/** The answer to "Are you improving?", with the `periods` that it compares. */
+export async function readImprovement(db, filter, today) {
+  const periods = comparedPeriods(today);
+  const before = await readConditionCounts(db, filter, periods.before);
+  return { periods, ...judgeImprovement({ before, recent: await readConditionCounts(db, filter, periods.recent) }) };
 }

@@ -1,5 +1,6 @@
 import { Button, EmptyState } from '../../design-system';
 import { useOpenSetup } from '../../hooks/session';
+import AddPastSession from './AddPastSession';
 
 export default function NoSessions() {
   const openSetup = useOpenSetup();
@@ -10,6 +11,7 @@ export default function NoSessions() {
       message="Your accuracy, streaks and personal bests will show here."
     >
       <Button title="Start" onPress={openSetup} testID="progress-start" />
+      <AddPastSession />
     </EmptyState>
   );
 }

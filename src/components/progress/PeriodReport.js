@@ -5,13 +5,17 @@ import { Card, Figure, Row, space, Text } from '../../design-system';
 import { formatAccuracy } from '../../domain/accuracy';
 import { formatCount } from '../../domain/counts';
 import { formatRange } from '../../domain/days';
+import { formatDistance } from '../../domain/distance';
+import { isFiltering } from '../../domain/filters';
 import { WIND_LEVEL_LABELS } from '../../domain/wind';
+import { useSettings } from '../../hooks/settings';
 import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
 import AccuracyTable from '../session/AccuracyTable';
 import AccuracyBars from './charts/AccuracyBars';
 import { grainProp, trendProp } from './charts/shapes';
 import TypeTrends from './charts/TypeTrends';
 import VolumeLine from './charts/VolumeLine';
+import filterProp from './filterProp';
 
 const SIDE_PADDING = space.lg * 2;
 
@@ -26,9 +30,10 @@ function useChartWidth() {
   return [measured - SIDE_PADDING, onLayout];
 }
 
-/** The figures, charts and wind table of one period. */
+/** The figures, charts and tables of one period. */
 function PeriodReport({ report }) {
-  const { period, today, grain, range, sessions, overall, types, winds } = report;
+  const { filter, period, today, grain, range, sessions, overall, types, winds, distances } = report;
+  const { units } = useSettings();
   const [width, onLayout] = useChartWidth();
   const belowFold = useAfterFirstDraw();
   return (
@@ -54,18 +59,31 @@ function PeriodReport({ report }) {
       </Card>
       {overall.attempts === 0 ? (
         <Card testID="period-empty">
-          <Text tone="quiet">No throws in this period yet. Save a session to see its charts here.</Text>
+          <Text tone="quiet">
+            {isFiltering(filter)
+              ? 'No throws in this period match. Choose a longer period, or clear the filters.'
+              : 'No throws in this period yet. Save a session to see its charts here.'}
+          </Text>
         </Card>
       ) : <AccuracyBars points={overall.points} grain={grain} width={width} />}
       {overall.attempts > 0 && belowFold && (
         <>
-          <VolumeLine points={overall.points} grain={grain} today={today} width={width} />
           <TypeTrends types={types} grain={grain} width={width} />
+          <VolumeLine points={overall.points} grain={grain} today={today} width={width} />
           <AccuracyTable
             title="Accuracy by wind"
             lines={winds.map((wind) => ({ ...wind, key: wind.windLevel, label: WIND_LEVEL_LABELS[wind.windLevel] }))}
             testID="wind-row"
           />
+          {distances.length > 0 && (
+            <AccuracyTable
+              title="Accuracy by distance"
+              lines={distances.map(({ distanceM, ...counts }) => ({
+                ...counts, key: String(distanceM), label: formatDistance(distanceM, units), testID: 'distance-row',
+              }))}
+              testID="distance-row"
+            />
+          )}
         </>
       )}
     </View>
@@ -74,6 +92,7 @@ function PeriodReport({ report }) {
 
 PeriodReport.propTypes = {
   report: PropTypes.shape({
+    filter: filterProp,
     period: PropTypes.string,
     today: PropTypes.string,
     grain: grainProp,
@@ -82,6 +101,7 @@ PeriodReport.propTypes = {
     overall: trendProp,
     types: PropTypes.arrayOf(trendProp),
     winds: PropTypes.arrayOf(PropTypes.shape({ windLevel: PropTypes.string })),
+    distances: PropTypes.arrayOf(PropTypes.shape({ distanceM: PropTypes.number })),
   }).isRequired,
 };
 

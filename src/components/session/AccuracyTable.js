@@ -10,13 +10,13 @@ const styles = StyleSheet.create({
   percent: { minWidth: 56, textAlign: 'right', ...equalDigits },
 });
 
-/** Accuracy for each of a few groups, with the throws that it rests on. A line is `<testID>-<key>`. */
+/** Accuracy for a few groups, with the throws that it rests on. A line is `<testID>-<key>`, or its own `testID`. */
 export default function AccuracyTable({ title, lines, testID }) {
   return (
     <Card>
       <Text variant="strong" role="heading" aria-level={2}>{title}</Text>
       {lines.map((line) => (
-        <View key={line.key} accessible style={styles.line} testID={`${testID}-${line.key}`}>
+        <View key={line.key} accessible style={styles.line} testID={line.testID ?? `${testID}-${line.key}`}>
           <Row>
             <Text style={styles.name}>{line.label}</Text>
             <Text tone="quiet" style={equalDigits}>{formatScore(line)}</Text>
@@ -36,6 +36,7 @@ AccuracyTable.propTypes = {
     label: PropTypes.string,
     hits: PropTypes.number,
     attempts: PropTypes.number,
+    testID: PropTypes.string,
   })).isRequired,
   testID: PropTypes.string.isRequired,
 };

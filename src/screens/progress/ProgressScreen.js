@@ -1,47 +1,60 @@
-import { FlatList, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import Loaded from '../../components/app/Loaded';
 import Page, { PAGE_CONTENT } from '../../components/app/Page';
+import AddPastSession from '../../components/progress/AddPastSession';
 import DayStreaks from '../../components/progress/DayStreaks';
-import HistoryItem from '../../components/progress/HistoryItem';
+import FilterBar from '../../components/progress/FilterBar';
+import HistoryList from '../../components/progress/HistoryList';
+import Improvement from '../../components/progress/Improvement';
 import NoSessions from '../../components/progress/NoSessions';
 import PeriodReport from '../../components/progress/PeriodReport';
 import PersonalBests from '../../components/progress/PersonalBests';
-import { Button, optionsOf, Section, Segments, space } from '../../design-system';
+import { Button, optionsOf, Section, Segments, space, Text } from '../../design-system';
+import { isFiltering } from '../../domain/filters';
 import { PERIOD_LABELS } from '../../domain/periods';
-import { useBests, useDayStreaks, useHistory, useHistoryJump, usePeriod } from '../../hooks/progress';
+import { useBests, useFilter, useHistoryMonths, useImprovement, usePeriod } from '../../hooks/progress';
+import { useDayStreaks } from '../../hooks/streaks';
 import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
+import useHistoryJump from '../../hooks/useHistoryJump';
 
 const PERIODS = optionsOf(PERIOD_LABELS);
+const NO_MONTHS = [];
 
-const styles = StyleSheet.create({ figures: { gap: space.md } });
-
-const renderSession = ({ item }) => <HistoryItem session={item} />;
+const styles = StyleSheet.create({ figures: { gap: space.md, paddingBottom: space.sm } });
 
 export default function ProgressScreen() {
+  // Reads take turns, in this order. The screen appears with the period's figures, and the rest follows.
+  const { filter, setFilter, choices } = useFilter();
+  const improvement = useImprovement(filter);
+  const period = usePeriod(filter);
   const streaks = useDayStreaks();
-  const period = usePeriod();
-  // Reads take turns, in this order. The screen appears when history answers, with the figures above it.
-  const history = useHistory();
   const bests = useBests();
-  const belowFold = useAfterFirstDraw(history.read.isSuccess && !bests.isPending);
-  const latest = history.read.data?.[0];
-  const jump = useHistoryJump(latest?.id);
+  const months = useHistoryMonths(filter);
+  const belowFold = useAfterFirstDraw(!months.isPending);
+  const jump = useHistoryJump();
+
+  const streakCard = <Loaded read={streaks}>{(days) => <DayStreaks {...days} />}</Loaded>;
 
   const figures = (
-    <View style={styles.figures} onLayout={jump.onFiguresLayout}>
-      <Loaded read={streaks}>{(days) => <DayStreaks {...days} />}</Loaded>
-      {latest && (
+    <View style={styles.figures} onLayout={jump.onHeaderLayout}>
+      <Loaded read={improvement}>{(answer) => <Improvement improvement={answer} />}</Loaded>
+      <Segments label="Period" options={PERIODS} value={period.shown} onChange={period.choose} testID="period" />
+      <Loaded read={period.read}>{(report) => <PeriodReport report={report} />}</Loaded>
+      {belowFold && (
         <>
-          <Segments label="Period" options={PERIODS} value={period.shown} onChange={period.choose} testID="period" />
-          <Loaded read={period.read}>{(report) => <PeriodReport report={report} />}</Loaded>
-        </>
-      )}
-      {latest && belowFold && (
-        <>
-          <Section title="Personal bests">
+          <Section title="Streaks and personal bests">
+            {isFiltering(filter) && <Text variant="caption" tone="quiet">Of all your sessions, whatever the filters.</Text>}
+            {streakCard}
             <Loaded read={bests}>{(held) => <PersonalBests bests={held} />}</Loaded>
           </Section>
-          <Section title="History" />
+          <View onLayout={jump.onHeadingLayout}>
+            <Section title="History">
+              <AddPastSession />
+              <Loaded read={months}>
+                {({ length }) => length === 0 && <Text tone="quiet" testID="history-empty">No session matches the filters.</Text>}
+              </Loaded>
+            </Section>
+          </View>
         </>
       )}
     </View>
@@ -52,7 +65,7 @@ export default function ProgressScreen() {
       list
       kind="tab"
       title="Progress"
-      action={latest && (
+      action={choices.data?.hasSessions && (
         <Button
           compact
           kind="plain"
@@ -63,21 +76,26 @@ export default function ProgressScreen() {
         />
       )}
     >
-      <Loaded read={history.read}>
-        {(sessions) => (
-          <FlatList
-            ref={jump.list}
-            data={belowFold ? sessions : null}
-            renderItem={renderSession}
-            strictMode
-            onScroll={jump.onScroll}
-            onEndReached={belowFold ? history.readMore : null}
-            contentContainerStyle={PAGE_CONTENT}
-            ListHeaderComponent={figures}
-            ListEmptyComponent={latest ? null : NoSessions}
-            testID="progress-list"
-          />
-        )}
+      <Loaded read={period.read.isPending ? period.read : choices}>
+        {(offered) => (offered.hasSessions ? (
+          <>
+            <FilterBar filter={filter} choices={offered} onChange={setFilter} />
+            <HistoryList
+              ref={jump.list}
+              filter={filter}
+              months={(belowFold && months.data) || NO_MONTHS}
+              headerHeight={jump.headerHeight}
+              ListHeaderComponent={figures}
+              onScroll={jump.onScroll}
+              testID="progress-list"
+            />
+          </>
+        ) : (
+          <ScrollView contentContainerStyle={PAGE_CONTENT}>
+            {streakCard}
+            <NoSessions />
+          </ScrollView>
+        ))}
       </Loaded>
     </Page>
   );

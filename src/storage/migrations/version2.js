@@ -110,6 +110,8 @@ const BEFORE_COPYING = [
     PRIMARY KEY (throwType, day, session, distanceDm)
   ) WITHOUT ROWID`,
   'CREATE INDEX condition_totals_by_session ON condition_totals (session)',
+  `CREATE INDEX condition_totals_by_distance
+    ON condition_totals (distanceDm, throwType, day, session, windLevel, drillId, attempts, hits) WHERE distanceDm > 0`,
 ];
 
 // `at` as JavaScript reads it, in milliseconds. The fraction and the offset are read by hand: old SQLite
