@@ -18,6 +18,7 @@ import VolumeLine from './charts/VolumeLine';
 import filterProp from './filterProp';
 
 const SIDE_PADDING = space.lg * 2;
+const NARROWEST_CHART = 160;
 
 const styles = StyleSheet.create({ report: { gap: space.md } });
 
@@ -27,7 +28,7 @@ function useChartWidth() {
   const [measured, setMeasured] = useState(window.width - SIDE_PADDING);
   // A tab that is out of sight measures 0.
   const onLayout = ({ nativeEvent: { layout } }) => layout.width > 0 && setMeasured(layout.width);
-  return [measured - SIDE_PADDING, onLayout];
+  return [Math.max(measured - SIDE_PADDING, NARROWEST_CHART), onLayout];
 }
 
 /** The figures, charts and tables of one period. */
