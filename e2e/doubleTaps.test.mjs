@@ -14,7 +14,9 @@ async function doubleTap(app, id, next, { gone = false } = {}) {
   await app.page.evaluate(() => {
     const { setTimeout } = window;
     const held = [];
-    window.setTimeout = (work, ms, ...args) => (ms > 200 ? held.push(work) && 0 : setTimeout(work, ms, ...args));
+    window.setTimeout = (work, ms, ...args) => (
+      ms > 200 ? held.push(() => work(...args)) && 0 : setTimeout(work, ms, ...args)
+    );
     window.release = () => {
       window.setTimeout = setTimeout;
       held.forEach((work) => work());
@@ -39,6 +41,11 @@ for (const viewport of [SMALL_PHONE, PHONE]) {
       await app.tap('live-throw-type');
       await doubleTap(app, choice, choice, { gone: true });
     }
+    await app.tap('set-size');
+    await doubleTap(app, 'set-size-19', 'set-hits-19');
+    await app.tapEach('set-size', 'set-size-1', 'pause');
+    await app.see('paused-prompt');
+    await doubleTap(app, 'pause', 'paused-prompt', { gone: true });
     await doubleTap(app, 'end', 'summary-discard');
     await app.seeNo('dialog-confirm');
     await doubleTap(app, 'summary-keep-throwing', 'hit');

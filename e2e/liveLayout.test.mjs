@@ -79,6 +79,9 @@ test('a small phone fits every set’s pads at 48 dp, with the longest labels ab
   await app.see('live-count', '80/80');
   assert.match(await app.page.getByTestId('live-trail').textContent(), /^(\s*20\/20\s*){4}$/);
   assert.deepEqual(await overflowing(app), []);
+  await app.tap('live-title');
+  await app.see('drill-step');
+  await assertAccessible(app, 'Steps that scroll');
 });
 
 test('in split screen and landscape the count can be read, and the pads and Redo are on screen', async (t) => {

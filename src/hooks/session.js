@@ -40,7 +40,7 @@ export function useSessionFlow() {
   const notify = useNotify();
 
   function show() {
-    // An earlier toast would cover Pause and End.
+    // An earlier toast would cover the score.
     notify(null);
     const screen = session.store.getState().session.endedAt ? 'Summary' : 'Live';
     if (root.getCurrentRoute().name !== screen) root.resetRoot(overTrain(root.getRootState(), screen));

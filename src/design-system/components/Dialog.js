@@ -44,11 +44,12 @@ export default function Dialog({ title, message = null, onDismiss, footer = null
       <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
         <Pressable accessible={false} aria-hidden tabIndex={-1} onPress={tapOutside} style={StyleSheet.absoluteFill} />
         <View style={[styles.room, top === null && styles.centred, margins]}>
-          <View ref={boxRef} onLayout={check} style={styles.box}>
+          <View ref={boxRef} onLayout={check} onAccessibilityEscape={onDismiss} style={styles.box}>
             <ScrollView
               contentContainerStyle={styles.content}
               keyboardShouldPersistTaps="handled"
-              onAccessibilityEscape={onDismiss}
+              // With its button in the footer, a keyboard may have nothing else to scroll by.
+              tabIndex={footer ? 0 : undefined}
             >
               <Text variant="heading" role="heading">{title}</Text>
               {message && <Text tone="quiet" testID="dialog-message">{message}</Text>}

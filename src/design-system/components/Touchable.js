@@ -20,27 +20,17 @@ const shielded = (onPress) => async (event) => {
   shieldSpot(touch);
 };
 
-/**
- * Everything tappable: it has a role, fits a thumb, and shows that it was pressed. A double tap counts
- * once, unless the control is `repeatable`.
- */
+/** Everything tappable: it has a role, fits a thumb, shows that it was pressed, and counts a double tap once. */
 export default function Touchable({
-  onPress,
-  role = 'button',
-  label = undefined,
-  disabled = false,
-  repeatable = false,
-  style = null,
-  pressedStyle = styles.pressed,
-  ...props
+  onPress, role = 'button', label = undefined, disabled = false, style = null, ...props
 }) {
   return (
     <Pressable
       role={role}
       aria-label={label}
       disabled={disabled}
-      onPress={repeatable ? onPress : shielded(onPress)}
-      style={({ pressed }) => [styles.target, style, pressed && pressedStyle, disabled && styles.disabled]}
+      onPress={shielded(onPress)}
+      style={({ pressed }) => [styles.target, style, pressed && styles.pressed, disabled && styles.disabled]}
       {...props}
     />
   );
@@ -51,7 +41,5 @@ Touchable.propTypes = {
   role: PropTypes.string,
   label: PropTypes.string,
   disabled: PropTypes.bool,
-  repeatable: PropTypes.bool,
   style: styleProp,
-  pressedStyle: styleProp,
 };

@@ -14,8 +14,9 @@ const styles = StyleSheet.create({
   note: { justifyContent: 'center' },
   selection: { height: LINE_HEIGHT, textAlign: 'center', ...equalDigits },
   centred: { textAlign: 'center' },
+  loose: { paddingHorizontal: space.xxl },
   tight: { fontSize: 12, lineHeight: 16 },
-  beside: { ...StyleSheet.absoluteFill, left: '34%', right: space.sm, justifyContent: 'center' },
+  beside: { ...StyleSheet.absoluteFill, left: '32%', right: space.sm, justifyContent: 'center' },
 });
 
 export const useIsEmpty = () => useSessionValue((state) => state.log.attempts === 0);
@@ -24,9 +25,11 @@ const useHitRule = () => useSessionValue((state) => hitRuleOf(state.drill));
 
 /** What counts as a Hit, over the right of its parent, which is `height` tall. */
 export function HitRule({ height }) {
+  const variant = height >= 5 * LINE_HEIGHT ? 'body' : 'caption';
+  const lines = Math.floor(height / typeScale[variant].lineHeight);
   return (
     <View style={styles.beside}>
-      <Text tone="quiet" numberOfLines={Math.floor(height / LINE_HEIGHT)} allowFontScaling={false} testID="hit-rule">
+      <Text variant={variant} tone="quiet" numberOfLines={lines} allowFontScaling={false} testID="hit-rule">
         {useHitRule()}
       </Text>
     </View>
@@ -48,7 +51,7 @@ export function Note({ height, withHitRule }) {
           tone="quiet"
           numberOfLines={2}
           allowFontScaling={false}
-          style={[styles.centred, tight && styles.tight]}
+          style={[styles.centred, tight ? styles.tight : styles.loose]}
           testID="hit-rule"
         >
           {tight ? hitRule.replace(/^Count a /, '') : hitRule}
