@@ -22,9 +22,9 @@ checkThat('autolinking lists every native library for both phones', (files) => {
   expect(onBoth.map(({ name }) => name).sort()).toEqual(native.sort());
 }, [['package.json', '"react-native-svg"', '"react-native-web"']]);
 
-checkThat('the patch to sqlite-storage is applied', (files) => {
-  const [patch] = files.under('patches', /sqlite-storage/);
-  for (const change of files.text(patch).split(/^diff --git a\//m).slice(1)) {
+checkThat('the patches are applied', (files) => {
+  const changes = files.under('patches', /\.patch$/).flatMap((patch) => files.text(patch).split(/^diff --git a\//m).slice(1));
+  for (const change of changes) {
     const [path] = change.split(' ', 1);
     for (const hunk of change.split(/^@@.*\n/m).slice(1)) {
       expect(files.text(path)).toContain(hunk.replace(/^-.*\n/gm, '').replace(/^./gm, ''));
@@ -33,6 +33,7 @@ checkThat('the patch to sqlite-storage is applied', (files) => {
 }, [
   [`${SQLITE}/platforms/android/build.gradle`, 'mavenCentral()', 'jcenter()'],
   [`${SQLITE}/platforms/android/src/main/java/org/pgsqlite/SQLitePlugin.java`, 'openFlags, keepFile', 'openFlags'],
+  ['node_modules/react-native-fs/RNFSManager.m', '(NSInteger)length', '(NSInteger *)length'],
 ]);
 
 checkThat('Android plays haptics as media, which turning off Touch feedback does not mute', (files) => {
