@@ -1,4 +1,9 @@
+import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { aFullBackup } from './support/aBackup.mjs';
+import { assertAccessible } from './support/accessibility.mjs';
+import { eraseAll } from './support/files.mjs';
+import { bytesOf } from './support/fileSteps.mjs';
 import { openApp } from './support/openApp.mjs';
 import { eventually } from './support/steps.mjs';
 
@@ -55,4 +60,41 @@ test('with the quota used up, launch and a throw each say that storage is full',
   await setQuota(undefined);
   await app.tap('miss');
   await app.see('live-count', '1/2');
+});
+
+test('a damaged database is set aside and kept, a backup takes its place, and Erase removes it', async (t) => {
+  const app = await openApp(t);
+  const { page } = app;
+  const countDamaged = () => page.evaluate(async () => {
+    async function countIn(handle) {
+      if (handle.kind === 'file') return Number((await (await handle.getFile()).text()).includes('Ruined'));
+      return (await Promise.all((await Array.fromAsync(handle.values())).map(countIn))).reduce((a, b) => a + b, 0);
+    }
+    return countIn(await navigator.storage.getDirectory());
+  });
+  await app.logSession('HM');
+  await inFiles(app, async (folder) => {
+    for await (const handle of folder.values()) {
+      if ((await (await handle.getFile()).text()).includes('SQLite format 3')) {
+        const stream = await handle.createWritable({ keepExistingData: true });
+        // The pool's own header comes first.
+        await stream.write({ type: 'write', position: 4096, data: 'Ruined' });
+        await stream.close();
+      }
+    }
+  });
+  await page.goto(app.url);
+  await app.see('launch-failed', /The stored data is damaged/);
+  await assertAccessible(app, 'Launch failure');
+  await app.tapEach('launch-set-aside', 'dialog-confirm');
+  await app.see('set-aside');
+  await assertAccessible(app, 'File set aside');
+
+  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), app.tap('launch-import')]);
+  await chooser.setFiles({ name: 'backup.json', mimeType: 'application/json', buffer: bytesOf(aFullBackup()) });
+  await app.tapEach('import-replace', 'toast-details');
+  await app.see('import-done');
+  assert.equal(await countDamaged(), 1);
+  await eraseAll(app);
+  assert.equal(await countDamaged(), 0);
 });

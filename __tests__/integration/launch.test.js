@@ -1,8 +1,13 @@
 import { readFileSync, writeFileSync } from 'fs';
-import { atStatement, FAILURES, failWith, IO_ERROR } from '../support/faults';
+import { aBackup, aFullBackup } from '../../e2e/support/aBackup.mjs';
+import { bytesOf } from '../../e2e/support/fileSteps.mjs';
+import { restore } from '../support/backups';
+import { atStatement, DISK_FULL, FAILURES, failWith, IO_ERROR } from '../support/faults';
+import { eraseAll, offerFile, openSettings } from '../support/files';
+import { disk, filesIn, picker } from '../support/native/files';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
-import { seedSaved, seedUnfinished } from '../support/seed';
+import { seedSaved, seedUnfinished, withServices } from '../support/seed';
 
 const overwrite = (from, to) => () => writeFileSync(sqlite.file, readFileSync(sqlite.file).fill(0x5a, from, to));
 
@@ -15,15 +20,72 @@ describe.each(PLATFORMS)('on %s', (platform) => {
   test.each([
     ['has a ruined header', overwrite(0, 100), /could not be opened/],
     ['has ruined pages', overwrite(4096), platform === 'ios' ? /could not be opened/ : /data is damaged/],
-    ['comes from a newer release', () => sqlite.peek('PRAGMA user_version = 999'), /newer version.*Update the app/],
+    ['comes from a newer release', () => sqlite.peek('PRAGMA user_version = 999'), /newer version.*Update the app to open it\.Try again$/],
   ])('a database that %s gets a clear screen and is left as it is', async (name, damage, message) => {
     damage();
     const bytes = readFileSync(sqlite.file);
     const app = openApp();
     await app.see('launch-failed', message);
     await app.tap('launch-retry');
-    await app.see('launch-failed', /Nothing has been deleted/);
+    await app.see('launch-failed', message);
     expect(readFileSync(sqlite.file).equals(bytes)).toBe(true);
+  });
+
+  const seeSetAside = async (app) => {
+    await app.tapEach('launch-set-aside', 'dialog-confirm');
+    await app.see('set-aside');
+  };
+
+  test('a damaged database is set aside unchanged, as often as it happens, until an erase', async () => {
+    const damaged = [];
+    let app;
+    for (const fill of [0x5a, 0x5b]) {
+      sqlite.kill();
+      writeFileSync(sqlite.file, readFileSync(sqlite.file).fill(fill, 0, 100));
+      damaged.push(readFileSync(sqlite.file));
+      if (app) app.relaunch();
+      app ??= openApp();
+      await seeSetAside(app);
+      await app.tap('launch-afresh');
+      await app.logSession('H');
+      await app.seeAll('history-row', [/1\/1/]);
+    }
+    expect(filesIn('set-aside').sort().map((path, n) => readFileSync(path).equals(damaged[n]))).toEqual([true, true]);
+    await eraseAll(app);
+    expect(filesIn('set-aside')).toEqual([]);
+  });
+
+  test('after a database is set aside, a backup can be imported at once, and the safety copy is still there', async () => {
+    await withServices((services) => restore(services, aBackup()));
+    overwrite(0, 100)();
+    const app = openApp();
+    await seeSetAside(app);
+    picker.bytes = bytesOf(aFullBackup());
+    await app.tapEach('launch-import', 'import-replace', 'toast-details', 'restore-safety-copy');
+    await app.see('dialog-message', /It holds 1 session \(3 throws\)\.$/);
+  });
+
+  test('damage that shows only in use leads from Settings to the same offer', async () => {
+    const app = openApp();
+    await openSettings(app);
+    failWith('database disk image is malformed', /FROM attempts/);
+    await offerFile(app, aFullBackup());
+    await app.tapEach('import-replace', 'dialog-confirm', 'outcome-recover');
+    await app.see('launch-failed', /data is damaged/);
+    sqlite.before = null;
+    await seeSetAside(app);
+    expect(filesIn('set-aside')).toHaveLength(1);
+    expect(sqlite.peek('SELECT * FROM sessions')).toEqual([]);
+  });
+
+  test.each([
+    ['SQLite says so', () => failWith(DISK_FULL)],
+    ['the file will not open', () => Object.assign(disk, { freeSpace: 4096 }) && Object.assign(sqlite, { openFails: true })],
+    ['it is an I/O error', () => Object.assign(disk, { freeSpace: 4096 }) && failWith(IO_ERROR)],
+  ])('a full disk at launch is named when %s, and the only advice is to free space', async (name, fill) => {
+    fill();
+    const app = openApp();
+    await app.see('launch-failed', /Nothing has been deleted\. Storage is full\. Free some space and try again\.Try again$/);
   });
 
   test('a database that will not open says so, and Try again finds the data', async () => {

@@ -1,8 +1,8 @@
-import { screen } from '@testing-library/react-native/pure';
+import { truncateSync } from 'fs';
+import { act, fireEvent, screen } from '@testing-library/react-native/pure';
 import { NativeModules } from 'react-native';
-import { aFullBackup } from '../../e2e/support/aBackup.mjs';
+import { aBackup, aFullBackup } from '../../e2e/support/aBackup.mjs';
 import makeBackup from '../../e2e/support/makeBackup.mjs';
-import { leaveMore } from '../../e2e/support/more.mjs';
 import { eventually } from '../../e2e/support/steps.mjs';
 import { allRows, restore } from '../support/backups';
 import { DISK_FULL, failWith } from '../support/faults';
@@ -11,47 +11,90 @@ import { disk, leftOnDisk, picker, shareSheet } from '../support/native/files';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
 import { widgets } from '../support/native/widgetBridge';
 import { openApp } from '../support/openApp';
-import { withServices } from '../support/seed';
+import { seedUnfinished, withServices } from '../support/seed';
 import { setNow } from '../support/time';
+import untilQuiet from '../support/untilQuiet';
 
-const OVER_THE_LIMIT = 50 * 1024 * 1024 + 1;
+const OVER_THE_LIMIT = 400 * 1024 * 1024 + 1;
+
+/** Gives a promise, and the function that resolves it. */
+function gate() {
+  let open;
+  return [new Promise((resolve) => { open = resolve; }), open];
+}
 
 /** Holds up a react-native-fs method until the function that this gives is called. */
 function hold(method) {
-  let release;
-  const held = new Promise((resolve) => { release = resolve; });
+  const [held, release] = gate();
   disk.before = (called) => called === method && held;
   return release;
 }
 
-test('cancelling the picker or the share sheet is no error', async () => {
-  const app = openApp();
-  await openSettings(app);
-  await app.tap('import-data');
-  await eventually(() => expect(picker.opened).toBe(1));
-  shareSheet.cancels = true;
-  await app.tap('export-data');
-  await eventually(() => expect(shareSheet.opened).toBe(1));
-  await app.seeDisabled('import-data', false);
-  expect(screen.queryAllByTestId(/-(error|done)$|^toast$/)).toEqual([]);
-});
+const expectNoOutcome = () => expect(screen.queryAllByTestId(/-(error|done)$|^toast$/)).toEqual([]);
 
 describe.each(PLATFORMS)('on %s', (platform) => {
   beforeEach(() => { sqlite.platform = platform; });
 
-  test.each([
-    ['the picker gives its size', () => Object.assign(picker, { size: OVER_THE_LIMIT }), () => '{}'],
-    ['the picker does not', () => Object.assign(picker, { size: null }), () => Buffer.alloc(OVER_THE_LIMIT)],
-  ])('a file over 50 MB is refused unread when %s', async (name, arrange, contents) => {
-    const called = [];
-    disk.before = (method) => { called.push(method); };
-    arrange();
+  test('a second tap on Import and a cancelled picker are no error, and Import works afterwards', async () => {
     const app = openApp();
-    await offerFile(app, contents());
-    await app.see('import-error', 'File not recognised\nIt is 51 MB, and the app can import at most 50 MB.');
-    expect(called).not.toContain('readFile');
+    const [until, close] = gate();
+    picker.until = until;
+    await openSettings(app);
+    await app.tapEach('import-data', 'import-data');
+    close();
+    await untilQuiet();
+    expect(picker.opened).toBe(1);
+    expectNoOutcome();
+    expect(await importBackup(app, aFullBackup())).toMatch(/^Backup restored/);
+  });
+
+  test.each([[OVER_THE_LIMIT], [null]])('a file over the limit is refused unread when the picker gives its size as %s', async (size) => {
+    const called = [];
+    disk.before = (method, path) => {
+      called.push(method);
+      if (method === 'stat') truncateSync(path, OVER_THE_LIMIT);
+    };
+    picker.size = size;
+    const app = openApp();
+    await offerFile(app, '{}');
+    await app.see('import-error', /^File not recognised\nIt is 401 MB, and the app can import at most 400 MB\./);
+    expect(called).not.toContain('read');
     expect(leftOnDisk()).toEqual([]);
   });
+});
+
+test('on iOS, a cancelled share sheet is no error and no export, and a sent file is one', async () => {
+  sqlite.platform = 'ios';
+  shareSheet.cancels = true;
+  const app = openApp();
+  await openSettings(app);
+  await app.tap('export-data');
+  await eventually(() => expect(shareSheet.opened).toBe(1));
+  await untilQuiet();
+  expectNoOutcome();
+  await app.see('last-export', 'No export yet.');
+  shareSheet.cancels = false;
+  await exportFile(app);
+  await app.see('export-done', /^Data exported\n/);
+});
+
+test.each([true, false])('Android does not say whether the file was sent, so neither does the app (cancelled: %s)', async (cancels) => {
+  shareSheet.cancels = cancels;
+  const app = openApp();
+  await openSettings(app);
+  await app.tap('export-data');
+  await app.see('export-done', /^Export file made\n.*\nIf you chose where to send it, check that it arrived\. If not, export again\.$/);
+  await app.see('last-export', /^Last export made on Wed 10 Jun 2026/);
+  expect(leftOnDisk()).toContain('exports/disc-training-2026-06-10.json');
+});
+
+test('a picked copy stays only until the question is answered', async () => {
+  const app = openApp();
+  await offerFile(app, aFullBackup());
+  await app.tap('dialog-cancel');
+  await eventually(() => expect(leftOnDisk()).toEqual([]));
+  await importBackup(app, aFullBackup());
+  expect(leftOnDisk()).toEqual([]);
 });
 
 test('a file that cannot be copied is a failure to read, not a bad file', async () => {
@@ -61,11 +104,13 @@ test('a file that cannot be copied is a failure to read, not a bad file', async 
   expect(await app.see('import-error')).toMatch(/^Nothing was imported\nYour data is as it was\. Storage is full/);
 });
 
-test('an export over 50 MB is sent, and says that it cannot be imported', async () => {
+test('an export over the limit is sent, and says that it cannot be imported', async () => {
   const app = openApp();
   jest.spyOn(NativeModules.RNFSManager, 'stat').mockResolvedValueOnce({ size: OVER_THE_LIMIT });
-  await exportFile(app);
-  expect(await app.see('export-error')).toMatch(/too large to import\nIt is 51 MB, and the app can import at most 50 MB/);
+  await openSettings(app);
+  await app.tap('export-data');
+  expect(await app.see('export-error')).toMatch(/too large to import\nIt is 401 MB/);
+  expect(shareSheet.received).not.toBeNull();
 });
 
 test('a failed export, import, erase or setting says so, and changes nothing', async () => {
@@ -74,13 +119,13 @@ test('a failed export, import, erase or setting says so, and changes nothing', a
   const app = openApp();
   await openSettings(app);
 
-  failWith('database disk image is malformed', /^SELECT sessionId/);
+  failWith('database disk image is malformed', /FROM drills/);
   await app.tap('export-data');
   await app.see('export-error', 'Export failed\nThe file was not sent. The stored data is damaged.');
 
   failWith(DISK_FULL, /^COMMIT/);
   await offerFile(app, aFullBackup());
-  await app.tap('import-replace');
+  await app.tapEach('import-replace', 'dialog-confirm');
   await app.see('import-error', /^Nothing was imported\nYour data is as it was\. Storage is full/);
   await app.tapEach('erase-data', 'dialog-confirm');
   await app.see('erase-error', /Your data is as it was\. Storage is full/);
@@ -94,22 +139,22 @@ test('a failed export, import, erase or setting says so, and changes nothing', a
 
 test('on slow storage, Import acts once however it is tapped, and shows its progress', async () => {
   const app = openApp();
-  const release = hold('readFile');
+  const release = hold('read');
   const offered = offerFile(app, makeBackup({ sessions: 400, throws: 1 }));
   await app.see('data-work', 'Reading the file…');
-  await app.seeDisabled('import-data');
+  await app.seeNo('import-data');
   release();
   await offered;
   await app.see('import-replace');
 
   const shown = new Set();
-  sqlite.delayMs = 20;
+  sqlite.delayMs = 40;
   sqlite.trips.length = 0;
   sqlite.before = () => app.texts('data-work').forEach((text) => shown.add(text));
-  await Promise.all(['import-replace', 'import-replace', 'import-merge'].map((id) => app.tap(id)));
+  act(() => ['import-replace', 'import-replace', 'import-merge'].forEach((id) => fireEvent.press(screen.getByTestId(id))));
   await app.see('import-done', /^Backup restored/);
   expect(sqlite.trips.flat().filter((sql) => sql === 'BEGIN')).toHaveLength(1);
-  expect([...shown]).toEqual(expect.arrayContaining(['Replacing…25%', 'Replacing…75%']));
+  expect([...shown]).toContainEqual(expect.stringMatching(/^Replacing…[1-9]\d%$/));
 });
 
 test('a picked copy that cannot be removed does not stop the import', async () => {
@@ -119,18 +164,71 @@ test('a picked copy that cannot be removed does not stop the import', async () =
   expect(await importBackup(openApp(), aFullBackup())).toMatch(/^Backup restored/);
 });
 
-test('an export that ends after the thrower has left Settings says so in a toast', async () => {
+test('if the safety copy cannot be written, nothing is imported, and a full disk is named', async () => {
+  sqlite.platform = 'ios';
   const app = openApp();
-  await openSettings(app);
-  const release = hold('stat');
-  const exported = app.tap('export-data');
-  await app.see('data-work', /^Exporting…/);
-  await leaveMore(app);
-  expect(app.countMounted('export-data')).toBe(0);
-  release();
-  await exported;
-  expect(await app.see('toast')).toMatch(/^Data exported\. .* holds only your settings\.$/);
+  await importBackup(app, aFullBackup());
+  const before = allRows();
+  disk.freeSpace = 0;
+  disk.before = (method) => {
+    if (method === 'appendFile') throw new Error('The operation couldn’t be completed. (RNFS error 0.)');
+  };
+  await offerFile(app, aBackup());
+  await app.tapEach('import-replace', 'dialog-confirm');
+  await app.see('import-error', /^Nothing was imported\n.*a safety copy of it could not be written\. Storage is full/);
+  await app.seeNo('restore-safety-copy');
+  expect(allRows()).toEqual(before);
 });
+
+test('during an export no pad is in reach, even after a widget tap, and a toast leads to its outcome', async () => {
+  await seedUnfinished({ throws: 'HM' });
+  const app = openApp();
+  await app.tap('recovery-later');
+  await app.see('resume-session');
+  await openSettings(app);
+  const release = hold('appendFile');
+  await app.tap('export-data');
+  await app.see('data-work', /^Exporting…/);
+  widgets.tap();
+  await eventually(() => expect(app.countMounted('export-data')).toBe(0));
+  await app.seeNo('resume-session');
+  await app.seeNo('tab-train');
+  release();
+  await app.see('toast', 'Export file made');
+  await app.see('resume-session');
+  await app.tap('toast-details');
+  await app.see('export-done', /holds an unfinished session \(2 throws\)/);
+});
+
+test('the import question comes to whichever screen is in sight', async () => {
+  const app = openApp();
+  const release = hold('read');
+  await offerFile(app, aFullBackup());
+  await app.see('data-work', 'Reading the file…');
+  widgets.tap();
+  await eventually(() => expect(app.countMounted('import-data')).toBe(0));
+  release();
+  await app.tap('import-merge');
+  await app.see('toast', 'Backup merged');
+  await app.see('resume-session');
+});
+
+test('no task starts while another runs, so the file that is shared is one whole export', () => withServices(async (services) => {
+  const { backups } = services;
+  await restore(services, makeBackup({ sessions: 250, throws: 2 }));
+  const [until, close] = gate();
+  shareSheet.until = until;
+  const others = () => Promise.all([backups.exportData(), backups.erase()]);
+  const exported = backups.exportData();
+  await others();
+  await eventually(() => expect(shareSheet.opened).toBe(1));
+  await others();
+  close();
+  await exported;
+  expect(shareSheet.opened).toBe(1);
+  expect(JSON.parse(shareSheet.received.text).sessions).toHaveLength(250);
+  expect(allRows().sessions).toHaveLength(250);
+}));
 
 test('the widgets follow an import, the week start and an erase', async () => {
   // A Sunday, so the week of the backup's seven throws is over only if weeks start on Sunday.

@@ -5,6 +5,13 @@ export const bytesOf = (contents) => Buffer.from(
   typeof contents === 'string' || Buffer.isBuffer(contents) ? contents : JSON.stringify(contents),
 );
 
+/** Answers the import question with `merge` or `replace`, confirms if asked, and gives the outcome's message. */
+export async function answerImport(app, way) {
+  const asksAgain = way === 'replace' && /deletes/.test(await app.see('import-replace-effect'));
+  await app.tapEach(`import-${way}`, ...asksAgain ? ['dialog-confirm'] : []);
+  return app.see('import-done');
+}
+
 /**
  * What a thrower does with files, from any tab. Each step ends in Settings. `choose(app, contents, tap)`
  * answers the picker that `tap` opens, and `receive(app, tap)` gives the `name` and `text` that it sends.
@@ -18,7 +25,9 @@ export function fileSteps({ choose, receive }) {
 
   async function exportFile(app) {
     await openSettings(app);
-    return receive(app, () => app.tap('export-data'));
+    const file = await receive(app, () => app.tap('export-data'));
+    await app.see('export-done');
+    return file;
   }
 
   return {
@@ -29,8 +38,7 @@ export function fileSteps({ choose, receive }) {
     /** Gives the outcome's message. */
     async importBackup(app, contents, way = 'replace') {
       await offerFile(app, contents);
-      await app.tap(`import-${way}`);
-      return app.see('import-done');
+      return answerImport(app, way);
     },
 
     exportBackup: async (app) => JSON.parse((await exportFile(app)).text),

@@ -1,100 +1,47 @@
-import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
+import { NavigationContainerRefContext, StackActions } from '@react-navigation/native';
+import { useContext, useEffect } from 'react';
+import { useStore } from 'zustand';
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
-import { describeInventory, excessOf, UnrecognisedFile } from '../domain/backup/format';
-import { describeVerdicts } from '../domain/backup/merging';
-import { countOf } from '../domain/counts';
-import { chooseFile } from '../platform/files';
 import { announce } from '../platform/screenReader';
-import { eraseEverything } from '../services/backup/erasing';
-import { prepareExport } from '../services/backup/exporting';
-import { mergeWith, replaceWith } from '../services/backup/importing';
-import { openBackup } from '../services/backup/opening';
-import { explainFailure } from '../services/failures';
-import useAction from './useAction';
+import { findSafetyCopy, readLastExport } from '../services/backup/status';
+import useStored from './useStored';
 
-const FAILED = {
-  export: { title: 'Export failed', outcome: 'The file was not sent.' },
-  import: { title: 'Nothing was imported', outcome: 'Your data is as it was.' },
-  erase: { title: 'Erase did not finish', outcome: 'Your data is as it was.' },
-};
+/** The actions: export, import, erase, and the answers to their questions. */
+export const useBackups = () => useServices().backups;
 
-const IMPORTS = {
-  merge: { write: mergeWith, doing: 'Merging…', done: 'Backup merged', describe: describeVerdicts },
-  replace: {
-    write: replaceWith,
-    doing: 'Replacing…',
-    done: 'Backup restored',
-    describe: ({ added }, inFile) => `${countOf(added, 'record')} added: ${describeInventory(inFile) ?? 'only settings'}.`,
-  },
-};
+/** One value of the state of those tasks. The component renders only when that value changes. */
+export function useBackupValue(select) {
+  return useStore(useBackups().store, select);
+}
 
-/**
- * Export, import and erase. At any time there may be a `question` that is being asked, `work` that is
- * under way, or the `outcome` of the last task.
- */
-export function useDataTasks() {
-  const services = useServices();
-  const navigation = useNavigation();
+export const useLastExport = () => useStored('lastExport', readLastExport).data;
+
+// An erase removes the copy after its commit, so this is also read again when a task ends.
+export const useSafetyCopy = () => useStored('safetyCopy', findSafetyCopy, [useBackupValue(({ busy }) => busy)], {
+  placeholderData: (last) => last,
+}).data;
+
+const TO_SETTINGS = StackActions.popTo('Tabs', { screen: 'More', params: { screen: 'Settings', initial: false } });
+
+/** Tells of each task's start and end: to a screen reader, and in a toast if Settings is out of sight. */
+export function useTaskNotices() {
+  const root = useContext(NavigationContainerRefContext);
+  const { store } = useBackups();
   const notify = useNotify();
-  const [state, setState] = useState({});
 
-  /** Shows that work has begun, and gives the function that it reports its progress to. */
-  function begin(label) {
-    const show = (fraction) => setState(({ question }) => ({ question, work: { label, fraction } }));
-    announce(label);
-    show(null);
-    return show;
-  }
-
-  function finish(task, ok, title, detail) {
-    setState({ outcome: { task, ok, title, detail } });
-    // The thrower may have left Settings while the work ran.
-    if (navigation.isFocused()) announce(`${title}. ${detail}`);
-    else notify(`${title}. ${detail}`, ok ? 'info' : 'problem');
-  }
-
-  const attempt = (task, action) => (...args) => action(...args).catch((error) => {
-    const { title, outcome } = FAILED[task];
-    finish(task, false, error instanceof UnrecognisedFile ? 'File not recognised' : title, explainFailure(error, outcome));
-  });
-
-  const exportData = useAction(attempt('export', async () => {
-    const { name, inventory, size, send } = await prepareExport(services, begin('Exporting…'));
-    const excess = excessOf(size);
-    if (excess) finish('export', false, 'This export is too large to import', excess);
-    else setState({});
-    if (await send() && !excess) {
-      finish('export', true, 'Data exported', `${name} holds ${describeInventory(inventory) ?? 'only your settings'}.`);
+  useEffect(() => store.subscribe(({ work, outcome }, before) => {
+    if (work && !before.work) {
+      // An earlier toast's Undo must not reach into the data that this task leaves.
+      notify(null);
+      announce(work.label);
     }
-  }));
-
-  const chooseBackup = useAction(attempt('import', async () => {
-    setState({});
-    const file = await chooseFile();
-    if (file) setState({ question: { task: 'import', ...await openBackup(services, file, begin('Reading the file…')) } });
-  }));
-
-  const importBackup = useAction(attempt('import', async (way) => {
-    const { write, doing, done, describe } = IMPORTS[way];
-    const { backup, inFile } = state.question;
-    finish('import', true, done, describe(await write(services, backup, begin(doing)), inFile));
-  }));
-
-  const erase = useAction(attempt('erase', async () => {
-    begin('Erasing…');
-    await eraseEverything(services);
-    finish('erase', true, 'All data erased', 'The app is as it was when you installed it.');
-  }));
-
-  return {
-    ...state,
-    exportData,
-    chooseBackup,
-    importBackup,
-    askToErase: () => setState({ question: { task: 'erase' } }),
-    erase,
-    dismiss: () => state.work || setState({}),
-  };
+    if (!outcome || outcome === before.outcome) return;
+    if (root.getCurrentRoute()?.name === 'Settings') {
+      announce(`${outcome.title}. ${outcome.detail}`);
+    } else {
+      const details = { title: 'Details', onPress: () => root.dispatch(TO_SETTINGS), testID: 'toast-details' };
+      notify(outcome.title, outcome.ok ? 'info' : 'problem', details);
+    }
+  }), [store, root, notify]);
 }

@@ -2,6 +2,7 @@ import { DarkTheme, DefaultTheme, NavigationContainer, useNavigationContainerRef
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useMemo } from 'react';
 import SessionGate from '../components/session/SessionGate';
+import DataTasks from '../components/settings/DataTasks';
 import { radius, usePalette, useScheme } from '../design-system';
 import DiscEditorScreen from '../screens/bag/DiscEditorScreen';
 import DrillDetailScreen from '../screens/drills/DrillDetailScreen';
@@ -42,20 +43,22 @@ export default function AppNavigation() {
   return (
     <NavigationContainer ref={root} theme={useNavigationTheme()} documentTitle={WINDOW_TITLE}>
       <SessionGate>
-        <Stack.Navigator screenOptions={{ headerShown: false }}>
-          <Stack.Screen name="Tabs" component={Tabs} />
-          <Stack.Screen name="Setup" component={SetupScreen} options={SHEET} />
-          <Stack.Screen name="Live" component={LiveScreen} options={LIVE} />
-          <Stack.Screen name="Summary" component={SummaryScreen} />
-          <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
-          <Stack.Screen name="SessionEditor" component={SessionEditorScreen} />
-          <Stack.Screen name="PastSession" component={PastSessionScreen} />
-          <Stack.Screen name="Comparison" component={ComparisonScreen} />
-          <Stack.Screen name="DrillDetail" component={DrillDetailScreen} />
-          <Stack.Screen name="DrillEditor" component={DrillEditorScreen} />
-          <Stack.Screen name="DiscEditor" component={DiscEditorScreen} />
-          <Stack.Screen name="GoalEditor" component={GoalEditorScreen} />
-        </Stack.Navigator>
+        <DataTasks>
+          <Stack.Navigator screenOptions={{ headerShown: false }}>
+            <Stack.Screen name="Tabs" component={Tabs} />
+            <Stack.Screen name="Setup" component={SetupScreen} options={SHEET} />
+            <Stack.Screen name="Live" component={LiveScreen} options={LIVE} />
+            <Stack.Screen name="Summary" component={SummaryScreen} />
+            <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
+            <Stack.Screen name="SessionEditor" component={SessionEditorScreen} />
+            <Stack.Screen name="PastSession" component={PastSessionScreen} />
+            <Stack.Screen name="Comparison" component={ComparisonScreen} />
+            <Stack.Screen name="DrillDetail" component={DrillDetailScreen} />
+            <Stack.Screen name="DrillEditor" component={DrillEditorScreen} />
+            <Stack.Screen name="DiscEditor" component={DiscEditorScreen} />
+            <Stack.Screen name="GoalEditor" component={GoalEditorScreen} />
+          </Stack.Navigator>
+        </DataTasks>
       </SessionGate>
     </NavigationContainer>
   );

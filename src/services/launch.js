@@ -1,6 +1,7 @@
 import { createDatabase } from '../storage/database';
 import { migrate } from '../storage/migrate';
 import { readSettings } from '../storage/settings';
+import { createBackupService } from './backup';
 import { startClock } from './clock';
 import { openSessionService } from './session';
 import { startWidgetPublisher } from './widgets/publisher';
@@ -14,6 +15,7 @@ export async function launchServices(onUpgradeProgress) {
     const { session, write } = await openSessionService(database);
     const clock = startClock();
     const widgets = startWidgetPublisher(database, clock.store);
+    const backups = createBackupService({ database, write });
     return {
       database,
       session,
@@ -21,10 +23,11 @@ export async function launchServices(onUpgradeProgress) {
       settingsAtLaunch,
       clock: clock.store,
       widgets,
+      backups,
       async stop() {
         widgets.stop();
         clock.stop();
-        await session.settled();
+        await Promise.all([session.settled(), backups.settled()]);
         await database.close();
       },
     };

@@ -1,4 +1,5 @@
 import { Mutex } from 'async-mutex';
+import { setDatabaseAside } from '../platform/privateFiles';
 import { launchServices } from './launch';
 
 /**
@@ -29,5 +30,8 @@ export default function createLauncher() {
         stop: () => turns.runExclusive(() => running === launch && stopRunning()),
       };
     },
+
+    /** Stops any launch, and moves the database away so that the next one starts empty. */
+    setAside: () => turns.runExclusive(() => stopRunning().then(setDatabaseAside)),
   };
 }

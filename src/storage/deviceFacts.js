@@ -10,6 +10,8 @@ export const writeDeviceFact = (db, name, value) => db.query(
   [name, JSON.stringify(value)],
 );
 
+export const removeDeviceFact = (db, name) => db.query('DELETE FROM device_facts WHERE name = ?', [name]);
+
 /** The `savedOrder` of a session that is being saved. No number is given twice, even after a delete. */
 export async function takeSavedOrder(db) {
   const savedOrder = (await readDeviceFact(db, 'lastSavedOrder') ?? 0) + 1;

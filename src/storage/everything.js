@@ -5,9 +5,8 @@ import { discTable, drillTable, focusTable, goalTable } from './tables';
 export const LIST_TABLES = { drills: drillTable, discs: discTable, goals: goalTable, focusItems: focusTable };
 
 // Rows that refer to a session go before it, which spares a cascade for each one.
-const EMPTIED = [
-  'attempts', 'session_totals', 'condition_totals', 'sessions', 'drills', 'discs', 'goals', 'focus_items', 'settings',
-  'device_facts',
+const RECORD_TABLES = [
+  'attempts', 'session_totals', 'condition_totals', 'sessions', 'drills', 'discs', 'goals', 'focus_items',
 ];
 
 /** What the device holds, as `describeInventory` takes it. */
@@ -16,7 +15,7 @@ export async function readInventory(db) {
     `SELECT COUNT(*) AS sessions, COALESCE(SUM(attempts), 0) AS throws,
         (SELECT attempts FROM sessions WHERE ${IS_UNFINISHED}) AS unfinishedThrows,
         (SELECT COUNT(*) FROM drills) AS drills,
-        (SELECT COUNT(*) FROM discs) AS discs,
+        (SELECT COUNT(*) FROM discs WHERE archived = 0) AS discs,
         (SELECT COUNT(*) FROM goals) AS goals,
         (SELECT COUNT(*) FROM focus_items) AS focusItems
       FROM sessions WHERE status = 'saved'`,
@@ -24,9 +23,23 @@ export async function readInventory(db) {
   return inventory;
 }
 
-export async function deleteEverything(db) {
-  for (const table of EMPTIED) await db.query(`DELETE FROM ${table}`);
+/** Counts the sessions saved here after number `savedOrder`, and the imported ones thrown after `madeMs`. */
+export async function countSavedSince(db, { savedOrder, madeMs }) {
+  const [{ saved }] = await db.query(
+    `SELECT (SELECT COUNT(*) FROM sessions WHERE savedOrder > ?) + (SELECT COUNT(*) FROM sessions INDEXED BY sessions_by_start
+      WHERE startedMs > ? AND savedOrder IS NULL AND status = 'saved') AS saved`,
+    [savedOrder, madeMs],
+  );
+  return saved;
 }
+
+async function empty(db, tables) {
+  for (const table of tables) await db.query(`DELETE FROM ${table}`);
+}
+
+export const deleteRecords = (db) => empty(db, RECORD_TABLES);
+
+export const deleteEverything = (db) => empty(db, [...RECORD_TABLES, 'settings', 'device_facts']);
 
 /**
  * Takes the bytes of deleted rows out of the database file, and out of the journal that older Android

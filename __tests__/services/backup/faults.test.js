@@ -3,7 +3,7 @@ import { eraseEverything } from '../../../src/services/backup/erasing';
 import { mergeWith, replaceWith } from '../../../src/services/backup/importing';
 import { launchServices } from '../../../src/services/launch';
 import { SESSIONS_PER_PAGE } from '../../../src/storage/wholeSessions';
-import { allRows, opened, restore, unwatched } from '../../support/backups';
+import { allRows, opened, restore, safetyCopyOf, unwatched } from '../../support/backups';
 import expectWhole from '../../support/expectWhole';
 import { atStatement, FAILURES } from '../../support/faults';
 import { PLATFORMS, reset, sqlite } from '../../support/native/sqlite';
@@ -27,6 +27,8 @@ const WRITES = {
   Erase: eraseEverything,
 };
 
+const OLDER = ['older'];
+
 const currentId = ({ session }) => session.store.getState().session?.id;
 
 describe.each(PLATFORMS)('on %s', (platform) => {
@@ -42,8 +44,9 @@ describe.each(PLATFORMS)('on %s', (platform) => {
       const services = await launchServices();
       // Its reads would be counted among the write's statements.
       services.widgets.stop();
+      await restore(services, aBackup({ sessions: OLDER.map((id) => aSession(id, 'H')) }));
       await restore(services, aFullBackup());
-      const backup = await opened(services, FILE);
+      const backup = await opened(FILE);
       return { services, run: () => write(services, backup) };
     }
 
@@ -65,8 +68,9 @@ describe.each(PLATFORMS)('on %s', (platform) => {
       for (let index = 0; index < statements.length; index += 1) {
         const { services, run } = await arrange();
         atStatement(index, fail);
-        await expect(run()).rejects.toThrow(committedBy(index) ? 'Your records were erased, but' : 'disk');
+        await expect(run()).rejects.toThrow(committedBy(index) ? 'Your records were erased, but' : /disk|safety copy/);
         sqlite.before = null;
+        expect(await safetyCopyOf(services)).toEqual(committedBy(index) ? null : OLDER);
         expect(allRows()).toEqual(committedBy(index) ? after : before);
         expect(currentId(services)).toBe(committedBy(index) ? undefined : 'open');
         await run();
@@ -75,7 +79,7 @@ describe.each(PLATFORMS)('on %s', (platform) => {
       }
     });
 
-    test('a kill at any statement leaves whole data', async () => {
+    test('a kill at any statement leaves whole data, and the earlier safety copy until it has committed', async () => {
       for (let index = 0; index < statements.length; index += 1) {
         const { services, run } = await arrange();
         await new Promise((killed) => {
@@ -86,6 +90,10 @@ describe.each(PLATFORMS)('on %s', (platform) => {
         sqlite.before = null;
         expect(await withServices(currentId)).toBe(committedBy(index) ? undefined : 'open');
         expect(allRows()).toEqual(committedBy(index) ? after : before);
+        expect(await withServices(async (next) => {
+          await next.backups.settled();
+          return safetyCopyOf(next);
+        })).toEqual(committedBy(index) ? null : OLDER);
         expectWhole();
       }
     });

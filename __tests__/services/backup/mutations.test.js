@@ -43,8 +43,8 @@ test.each([
 
   function expectRefused(error) {
     expect(error).toBeInstanceOf(UnrecognisedFile);
-    expect(error.message).toMatch(/^(It|In|The) .{8,200}\.$/);
-    expect(error.message).not.toMatch(/undefined|Invalid/);
+    expect(error.message).toMatch(/^(It|In) .{8,300}\.$/);
+    expect(error.message).not.toMatch(/undefined|Invalid|Enter|#\d|[a-z][A-Z]/);
     expect(allRows()).toEqual(before);
     seen.refused += 1;
   }
@@ -52,7 +52,7 @@ test.each([
   async function expectImported(backup, write) {
     await write(services, backup, unwatched);
     expectWhole();
-    const data = await opened(services, await exportedText(services));
+    const data = await opened(await exportedText(services));
     Object.keys(LISTS).forEach((list) => {
       expect(data[list]).toHaveLength(backup[list].length + (write === mergeWith ? ON_DEVICE[list].length : 0));
       const whole = (records) => (list === 'sessions' ? records.map(sessionFromFile) : records);
@@ -64,7 +64,7 @@ test.each([
 
   await fc.assert(
     fc.asyncProperty(mutant, fc.constantFrom(replaceWith, mergeWith), async (bytes, write) => {
-      await opened(services, bytes).then((backup) => expectImported(backup, write), expectRefused);
+      await opened(bytes).then((backup) => expectImported(backup, write), expectRefused);
       expect(leftOnDisk().filter((name) => !name.startsWith('exports'))).toEqual([]);
     }),
     { seed: 2026, numRuns: 500 },

@@ -130,7 +130,7 @@ test('whatever the app stores comes back from export, erase and import', () => f
       const current = services.session.store.getState();
       const data = await exportedData(services);
       const file = await exportedText(services);
-      expect(await restore(services, file, mergeWith)).toMatchObject({ added: 0, updated: 0, kept: 0 });
+      expect(await restore(services, file, mergeWith)).toMatchObject({ verdicts: { added: 0, updated: 0, kept: 0 } });
 
       await eraseEverything(services);
       await restore(services, file);

@@ -1,5 +1,6 @@
 // The native side of react-native-sqlite-storage, backed by real SQLite in a real file.
-import { mkdtempSync, rmSync } from 'fs';
+import { randomUUID } from 'crypto';
+import { mkdirSync, rmSync } from 'fs';
 import { tmpdir } from 'os';
 import { join } from 'path';
 import Database from 'better-sqlite3';
@@ -7,6 +8,11 @@ import { NativeModules } from 'react-native';
 import recordStatement from '../recordStatement';
 
 export const PLATFORMS = ['android', 'ios'];
+
+/** The app's own folders. The space makes the picker's percent-encoding matter. */
+export const SANDBOX = join(tmpdir(), `disc tracker-${randomUUID()}`);
+
+const DATABASE_FOLDERS = { android: 'databases', ios: 'Library/LocalDatabase' };
 
 let folder = null;
 let connection = null;
@@ -30,7 +36,8 @@ export const sqlite = {
   trips: [],
 
   get file() {
-    folder ??= mkdtempSync(join(tmpdir(), 'disc-tracker-'));
+    folder ??= join(SANDBOX, DATABASE_FOLDERS[sqlite.platform]);
+    mkdirSync(folder, { recursive: true });
     return join(folder, 'data.db');
   },
 
@@ -53,9 +60,10 @@ export const sqlite = {
   },
 };
 
+/** As if the app were installed anew. */
 export function reset() {
   sqlite.kill();
-  if (folder) rmSync(folder, { recursive: true });
+  rmSync(SANDBOX, { recursive: true, force: true });
   folder = null;
   Object.assign(sqlite, DEFAULTS, { trips: [] });
 }

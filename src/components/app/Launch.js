@@ -1,25 +1,29 @@
 import PropTypes from 'prop-types';
+import { Recovery } from '../../context/recovery';
 import { ServicesProvider } from '../../context/services';
-import { Button, Meter, Text } from '../../design-system';
+import { Button, Meter } from '../../design-system';
 import useLaunch from '../../hooks/useLaunch';
-import { explainFailure } from '../../services/failures';
+import LaunchFailure from './LaunchFailure';
 import MessageScreen from './MessageScreen';
 
 /** Renders the app once its data is open, or says why it would not open. */
 export default function Launch({ launcher, children }) {
-  const { services, error, upgraded, retry } = useLaunch(launcher);
-  if (error) {
+  const { services, error, upgraded, wasSetAside, retry, fail, setAside, carryOn } = useLaunch(launcher);
+  if (error) return <LaunchFailure error={error} onRetry={retry} onSetAside={setAside} />;
+  if (services && wasSetAside) {
+    const importBackup = () => {
+      services.backups.chooseBackup();
+      carryOn();
+    };
     return (
       <MessageScreen
-        title="Your data could not be opened"
-        message={explainFailure(error, 'The file could not be read.')}
-        testID="launch-failed"
+        icon="archive-outline"
+        title="The file is set aside"
+        message="Import your latest export to get your data back. If there is a safety copy, it is still in Settings."
+        testID="set-aside"
       >
-        <Button title="Try again" onPress={retry} testID="launch-retry" />
-        <Text variant="caption" tone="quiet">
-          Nothing has been deleted or replaced. As a last resort, clear the app’s storage or reinstall it,
-          which erases everything, and then import your latest export.
-        </Text>
+        <Button title="Import a backup" onPress={importBackup} testID="launch-import" />
+        <Button title="Start afresh" kind="secondary" onPress={carryOn} testID="launch-afresh" />
       </MessageScreen>
     );
   }
@@ -35,7 +39,11 @@ export default function Launch({ launcher, children }) {
       </MessageScreen>
     );
   }
-  return services && <ServicesProvider services={services}>{children}</ServicesProvider>;
+  return services && (
+    <ServicesProvider services={services}>
+      <Recovery.Provider value={fail}>{children}</Recovery.Provider>
+    </ServicesProvider>
+  );
 }
 
 Launch.propTypes = { launcher: PropTypes.shape({}).isRequired, children: PropTypes.node.isRequired };

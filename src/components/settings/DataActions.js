@@ -1,36 +1,67 @@
-import PropTypes from 'prop-types';
-import { Button, Card, Text } from '../../design-system';
+import { AskingButton, Button, Card, Text } from '../../design-system';
+import { countOf } from '../../domain/counts';
+import { formatDay, formatShortDay } from '../../domain/days';
+import { dayAt } from '../../domain/stamps';
+import { useBackups, useBackupValue, useLastExport, useSafetyCopy } from '../../hooks/backup';
 
-export default function DataActions({ busy, onExport, onImport, onErase }) {
+const ERASE_QUESTION = {
+  title: 'Erase all data?',
+  message: 'Every session, an unfinished one included, all your drills, discs, goals and settings, the safety copy and any '
+    + 'file set aside will be deleted from this device. Only a backup that you have exported can bring them back.',
+  action: 'Erase everything',
+};
+
+const dayOfMs = (ms) => dayAt(new Date(ms));
+
+function describeLastExport({ madeMs, savedSince }) {
+  const sessions = savedSince > 0 ? countOf(savedSince, 'session') : 'No sessions';
+  if (madeMs !== null) return `Last export made on ${formatDay(dayOfMs(madeMs))}. ${sessions} saved since.`;
+  return savedSince > 0 ? `No export yet. ${sessions} saved so far.` : 'No export yet.';
+}
+
+export default function DataActions() {
+  const backups = useBackups();
+  const busy = useBackupValue((state) => state.busy);
+  const lastExport = useLastExport();
+  const safetyCopy = useSafetyCopy();
   return (
     <Card>
       <Text tone="quiet">
         Your data is only on this device. Export it to keep a backup or to move to a new phone.
       </Text>
-      <Button title="Export data" icon="share-outline" disabled={busy} onPress={onExport} testID="export-data" />
+      {lastExport && <Text variant="label" testID="last-export">{describeLastExport(lastExport)}</Text>}
+      <Button title="Export data" icon="share-outline" disabled={busy} onPress={backups.exportData} testID="export-data" />
       <Button
         title="Import a backup"
         kind="secondary"
         icon="download-outline"
         disabled={busy}
-        onPress={onImport}
+        onPress={backups.chooseBackup}
         testID="import-data"
       />
-      <Button
+      {safetyCopy && (
+        <>
+          <Button
+            title={`Restore the safety copy of ${formatShortDay(dayOfMs(safetyCopy.madeMs))}`}
+            kind="secondary"
+            icon="arrow-undo-outline"
+            disabled={busy}
+            onPress={() => backups.openSafetyCopy(safetyCopy.name)}
+            testID="restore-safety-copy"
+          />
+          <Text variant="caption" tone="quiet">
+            The safety copy is your data from before an import last changed it. Choose Replace to go back to it.
+          </Text>
+        </>
+      )}
+      <AskingButton
         title="Erase all data"
-        kind="plainDanger"
         icon="trash-outline"
+        question={ERASE_QUESTION}
         disabled={busy}
-        onPress={onErase}
+        onConfirm={backups.erase}
         testID="erase-data"
       />
     </Card>
   );
 }
-
-DataActions.propTypes = {
-  busy: PropTypes.bool.isRequired,
-  onExport: PropTypes.func.isRequired,
-  onImport: PropTypes.func.isRequired,
-  onErase: PropTypes.func.isRequired,
-};

@@ -1,42 +1,60 @@
 import PropTypes from 'prop-types';
-import { Button, Dialog, Text } from '../../design-system';
-import { describeInventory } from '../../domain/backup/format';
-import { formatDay } from '../../domain/days';
-import { dayAt } from '../../domain/stamps';
-import WorkMeter from './WorkMeter';
+import { useState } from 'react';
+import { StyleSheet } from 'react-native';
+import { Button, ConfirmButtons, Dialog, Row, Text } from '../../design-system';
+import { describeInventory } from '../../domain/backup/inventory';
+import { formatStamp, stampOf } from '../../domain/stamps';
+import { useBackups } from '../../hooks/backup';
 
-/** What a backup holds and what each way of importing it does. It stays up while the import runs. */
-export default function ImportQuestion({ exportedAt, inFile, onDevice, work = null, onChoose, onCancel }) {
-  const held = describeInventory(inFile) ?? 'only settings';
+const styles = StyleSheet.create({ half: { flex: 1 } });
+
+const formatMoment = (moment) => formatStamp(stampOf(new Date(moment)));
+
+/** What a backup holds and what each way of importing it does. Replace asks again if the device has records. */
+export default function ImportQuestion({ backup, onDevice, safetyCopy = null }) {
+  const { merge, replace, dismiss } = useBackups();
+  const [confirming, setConfirming] = useState(false);
+  const held = describeInventory(backup.inventory) ?? 'only settings';
   const lost = describeInventory(onDevice);
+
+  // One dialog serves both steps: iOS cannot present a second while the first is leaving.
+  if (confirming) {
+    const earlier = safetyCopy ? `, in place of the one from ${formatMoment(safetyCopy.madeMs)}` : '';
+    return (
+      <Dialog title="Replace all your data?" message={`This deletes ${lost} from this device.`} onDismiss={dismiss}>
+        <Text variant="caption" testID="import-way-back">{`A safety copy of it is kept in Settings${earlier}.`}</Text>
+        <ConfirmButtons action="Delete and replace" onConfirm={replace} onCancel={dismiss} />
+      </Dialog>
+    );
+  }
   return (
     <Dialog
-      title={work ? 'Importing this backup' : 'Import this backup?'}
-      message={`Exported on ${formatDay(dayAt(new Date(exportedAt)))}. It holds ${held}.`}
-      onDismiss={onCancel}
-    >
-      {work ? <WorkMeter {...work} /> : (
+      title="Import this backup?"
+      message={`Made on ${formatMoment(backup.exportedAt)}. It holds ${held}.`}
+      onDismiss={dismiss}
+      footer={(
         <>
-          <Text variant="caption" testID="import-merge-effect">
-            <Text variant="label">Merge</Text> keeps your records and settings and adds what is missing. It brings
-            back records deleted since the export.
-          </Text>
-          <Text variant="caption" testID="import-replace-effect">
-            <Text variant="label">Replace</Text>
-            {lost
-              ? ` deletes ${lost} from this device, and takes the file’s records and settings.`
-              : ' takes the file’s records and settings. There is nothing on this device to delete.'}
-          </Text>
-          <Button title="Merge" onPress={() => onChoose('merge')} testID="import-merge" />
-          <Button
-            title="Replace"
-            kind={lost ? 'danger' : 'secondary'}
-            onPress={() => onChoose('replace')}
-            testID="import-replace"
-          />
-          <Button title="Cancel" kind="plain" onPress={onCancel} testID="dialog-cancel" />
+          <Row>
+            <Button title="Merge" onPress={merge} style={styles.half} testID="import-merge" />
+            <Button
+              title="Replace"
+              kind="secondary"
+              onPress={lost ? () => setConfirming(true) : replace}
+              style={styles.half}
+              testID="import-replace"
+            />
+          </Row>
+          <Button title="Cancel" kind="plain" onPress={dismiss} testID="dialog-cancel" />
         </>
       )}
+    >
+      <Text variant="caption" testID="import-merge-effect">
+        <Text variant="label">Merge</Text> adds what is missing or was deleted, and takes the later edit of each record.
+      </Text>
+      <Text variant="caption" testID="import-replace-effect">
+        <Text variant="label">Replace</Text>
+        {lost ? ' deletes all your records, and takes the backup’s.' : ' also takes the backup’s settings. There is nothing here to delete.'}
+      </Text>
     </Dialog>
   );
 }
@@ -44,10 +62,7 @@ export default function ImportQuestion({ exportedAt, inFile, onDevice, work = nu
 const inventory = PropTypes.objectOf(PropTypes.number);
 
 ImportQuestion.propTypes = {
-  exportedAt: PropTypes.string.isRequired,
-  inFile: inventory.isRequired,
+  backup: PropTypes.shape({ exportedAt: PropTypes.string, inventory }).isRequired,
   onDevice: inventory.isRequired,
-  work: PropTypes.shape(WorkMeter.propTypes),
-  onChoose: PropTypes.func.isRequired,
-  onCancel: PropTypes.func.isRequired,
+  safetyCopy: PropTypes.shape({ madeMs: PropTypes.number }),
 };

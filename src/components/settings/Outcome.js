@@ -1,24 +1,33 @@
 import PropTypes from 'prop-types';
-import { StyleSheet } from 'react-native';
-import { Icon, IconButton, Row, space, Text } from '../../design-system';
+import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+import { useOfferRecovery } from '../../context/recovery';
+import { Button, Icon, IconButton, Row, space, Text } from '../../design-system';
+import { useBackups } from '../../hooks/backup';
 
-const styles = StyleSheet.create({
-  outcome: { alignItems: 'flex-start', gap: space.sm },
-  words: { flex: 1 },
-});
+const MOST_OF_WINDOW = 0.35;
+
+const styles = StyleSheet.create({ outcome: { alignItems: 'flex-start', gap: space.sm } });
 
 /** How an export, import or erase ended. Its words are `<task>-done` or `<task>-error`. */
-export default function Outcome({ task, ok, title, detail, onDismiss }) {
+export default function Outcome({ task, ok, title, detail, damage = null }) {
+  const { dismiss } = useBackups();
+  const offerRecovery = useOfferRecovery();
+  const maxHeight = useWindowDimensions().height * MOST_OF_WINDOW;
   const tone = ok ? 'good' : 'danger';
   return (
-    <Row style={styles.outcome}>
-      <Icon name={ok ? 'checkmark-circle' : 'alert-circle'} tone={tone} />
-      <Text maxFontSizeMultiplier={1.4} style={styles.words} testID={`${task}-${ok ? 'done' : 'error'}`}>
-        <Text variant="strong" tone={tone}>{title}</Text>
-        {`\n${detail}`}
-      </Text>
-      <IconButton icon="close" label="Dismiss" tone="quiet" onPress={onDismiss} testID="outcome-dismiss" />
-    </Row>
+    <>
+      <Row style={styles.outcome}>
+        <Icon name={ok ? 'checkmark-circle' : 'alert-circle'} tone={tone} />
+        <ScrollView style={{ maxHeight }} tabIndex={0} persistentScrollbar>
+          <Text variant="caption" maxFontSizeMultiplier={1.4} testID={`${task}-${ok ? 'done' : 'error'}`}>
+            <Text variant="strong" tone={tone}>{title}</Text>
+            {`\n${detail}`}
+          </Text>
+        </ScrollView>
+        <IconButton icon="close" label="Dismiss" tone="quiet" onPress={dismiss} testID="outcome-dismiss" />
+      </Row>
+      {damage && <Button title="Recover" kind="secondary" onPress={() => offerRecovery(damage)} testID="outcome-recover" />}
+    </>
   );
 }
 
@@ -27,5 +36,5 @@ Outcome.propTypes = {
   ok: PropTypes.bool.isRequired,
   title: PropTypes.string.isRequired,
   detail: PropTypes.string.isRequired,
-  onDismiss: PropTypes.func.isRequired,
+  damage: PropTypes.instanceOf(Error),
 };

@@ -33,7 +33,7 @@ const OPTIONAL = {
 };
 const OPTIONAL_FIELDS = Object.keys(OPTIONAL);
 
-const TOO_MANY = `A session holds at most ${MAX_ATTEMPTS} throws`;
+const TOO_MANY = `The throws are more than the ${MAX_ATTEMPTS} that a session holds`;
 
 function problemWithThrows({ throws, startedAt, hits, attempts }) {
   const { entries, problem } = decodeEntries(throws);
@@ -42,7 +42,7 @@ function problemWithThrows({ throws, startedAt, hits, attempts }) {
   if (tally.attempts > MAX_ATTEMPTS) return TOO_MANY;
   if (tally.hits !== hits || tally.attempts !== attempts) return 'The hits and attempts disagree with the throws';
   const startedMs = Date.parse(startedAt);
-  return entries.every(({ offsetMs }) => isInRange(startedMs + offsetMs)) ? null : 'A throw’s time is out of range';
+  return entries.every(({ offsetMs }) => isInRange(startedMs + offsetMs)) ? null : 'The time of a throw is out of range';
 }
 
 export const fileSessionSchema = z.object({

@@ -1,11 +1,16 @@
-import { countOf, formatCount } from '../counts';
+import { formatCount } from '../counts';
 import Refusal from '../Refusal';
 
 export const BACKUP_APP = 'disc-golf-training-tracker';
 export const BACKUP_VERSION = 2;
 
 const MEGABYTE = 1024 * 1024;
-const MAX_BACKUP_MB = 50;
+
+/** A file up to this size is read whole, in any layout. A longer one is read a line at a time. */
+export const MAX_WHOLE_BYTES = 50 * MEGABYTE;
+
+/** Three million throws in 75,000 sessions stay under this, even if every note and every throw is as long as can be. */
+export const MAX_BACKUP_BYTES = 400 * MEGABYTE;
 
 /** A backup's lists: what one record is called, and the field that tells records apart. */
 export const LISTS = {
@@ -16,27 +21,24 @@ export const LISTS = {
   focusItems: { noun: 'focus item', key: 'date' },
 };
 
-export const countRecords = (backup) => Object.keys(LISTS).reduce((sum, list) => sum + backup[list].length, 0);
-
-/** The message is the cause, which goes under "File not recognised". */
-export class UnrecognisedFile extends Refusal {}
-
 export const backupName = (today) => `disc-training-${today}.json`;
 
+export const formatSize = (bytes) => `${formatCount(Math.ceil(bytes / MEGABYTE))} MB`;
+
 /** Says by how much a file is too large to import, or gives null if it is not. */
-export const excessOf = (bytes) => (bytes > MAX_BACKUP_MB * MEGABYTE
-  ? `It is ${formatCount(Math.ceil(bytes / MEGABYTE))} MB, and the app can import at most ${MAX_BACKUP_MB} MB.`
+export const excessOf = (bytes) => (bytes > MAX_BACKUP_BYTES
+  ? `It is ${formatSize(bytes)}, and the app can import at most ${formatSize(MAX_BACKUP_BYTES)}.`
   : null);
 
-/**
- * Words an inventory: a count for each list, with `sessions` and `throws` counting saved ones only,
- * and `unfinishedThrows`, which is null without an unfinished session.
- */
-export function describeInventory({ throws, unfinishedThrows, ...counts }) {
-  const parts = Object.entries(LISTS)
-    .filter(([list]) => counts[list] > 0)
-    .map(([list, { noun }]) => countOf(counts[list], noun) + (list === 'sessions' ? ` (${countOf(throws, 'throw')})` : ''));
-  if (unfinishedThrows !== null) parts.push(`an unfinished session (${countOf(unfinishedThrows, 'throw')})`);
-  if (parts.length === 0) return null;
-  return [parts.slice(0, -1).join(', '), parts.at(-1)].filter(Boolean).join(' and ');
-}
+/** The message goes under "File not recognised": what is wrong, and what to do. */
+export class UnrecognisedFile extends Refusal {}
+
+export const CHOOSE_AN_EXPORT = `Choose a file that this app exported, named like ${backupName('2026-03-08')}.`;
+export const USE_THE_ORIGINAL = 'Import the export as the app wrote it, or export again from the device that has the data.';
+
+export const notText = () => new UnrecognisedFile(
+  'It is not UTF-8 text. If it is zipped, unzip it and choose the .json file inside. '
+  + 'If an editor saved it, as UTF-16 or “Unicode” for example, save it again as UTF-8.',
+);
+
+export const cutShort = () => new UnrecognisedFile(`It has been cut short or altered. ${USE_THE_ORIGINAL}`);

@@ -1,32 +1,61 @@
-import { formatCount } from '../counts';
-import { isUnfinished } from '../sessionRules';
+// What Merge does with each record of a file, and how it tells of it.
+import { countOf, formatCount } from '../counts';
+import { inOneList } from './inventory';
+import { compareEdits, mergeSessions } from './mergedSessions';
+import { nameOf } from './names';
 
-const lastAttemptMs = ({ entries }) => entries.at(-1)?.offsetMs ?? -Infinity;
+const NAMES_SHOWN = 3;
 
-/** The lists in which the file's copy of a known record can win, and when it does. */
-const FILE_WINS = {
-  drills: (incoming, stored) => Date.parse(incoming.updatedAt) > Date.parse(stored.updatedAt),
-  sessions: (incoming, stored) => isUnfinished(stored)
-    && (!isUnfinished(incoming) || lastAttemptMs(incoming) > lastAttemptMs(stored)),
-};
+function isSame(one, other) {
+  if (one === other) return true;
+  if (!one || !other || typeof one !== 'object' || one.length !== other.length) return false;
+  return Object.keys(one).every((field) => field === 'savedOrder' || isSame(one[field], other[field]));
+}
 
-const isSame = (incoming, stored) => Object.keys(incoming).filter((field) => field !== 'savedOrder').every(
-  (field) => incoming[field] === stored[field] || JSON.stringify(incoming[field]) === JSON.stringify(stored[field]),
+/** A deleted disc stays as an archived row, and counts as absent. */
+const fileWins = (incoming, stored) => (
+  incoming.archived === stored.archived ? compareEdits(incoming, stored) > 0 : stored.archived
 );
 
 /**
- * What Merge does with a record of the file, given the device's copy if there is one: `added`,
- * `updated`, `same`, or `kept` when they differ and the device's stays.
+ * Takes a record of the file, and the device's copy if there is one. Gives the `records` to write, and a
+ * `verdict`: `added`, `updated`, `same`, or `kept` when they differ and the device's stays as it is.
  */
-export function verdictOn(list, incoming, stored) {
-  if (!stored) return 'added';
-  if (FILE_WINS[list]?.(incoming, stored)) return 'updated';
-  return isSame(incoming, stored) ? 'same' : 'kept';
+export function mergeRecord(list, incoming, stored) {
+  if (!stored) return { verdict: 'added', records: [incoming] };
+  if (isSame(incoming, stored)) return { verdict: 'same', records: [] };
+  const records = list === 'sessions' ? mergeSessions(incoming, stored) : [fileWins(incoming, stored) ? incoming : stored];
+  if (records.length === 1 && isSame(records[0], stored)) return { verdict: 'kept', records: [] };
+  return { verdict: stored.archived ? 'added' : 'updated', records };
 }
 
-export const NO_VERDICTS = { added: 0, updated: 0, same: 0, kept: 0 };
+/** `verdicts` counts records by verdict, and `names` has the first few. `split` counts sessions over the cap. */
+export function createMergeReport() {
+  const report = {
+    verdicts: { added: 0, updated: 0, same: 0, kept: 0 }, names: { added: [], updated: [], kept: [] }, split: 0,
+  };
 
-export const describeVerdicts = ({ added, updated, same, kept }) => (
-  `Records: ${formatCount(added)} added, ${formatCount(updated)} updated, ${formatCount(same)} already there, `
-  + `${formatCount(kept)} differed and kept this device’s copy.`
-);
+  function note(list, incoming, stored, { verdict, records }) {
+    // A disc that stays deleted is nothing that the thrower can see.
+    if (incoming.archived && stored?.archived !== false) return;
+    report.verdicts[verdict] += 1;
+    if (records.length > 1) report.split += 1;
+    const names = report.names[verdict];
+    if (names?.length < NAMES_SHOWN) names.push(nameOf(list, records[0] ?? stored));
+  }
+
+  return { report, note };
+}
+
+const HEADINGS = { updated: 'Updated', kept: 'Differed, and left as on this device', added: 'Added' };
+
+export function describeMerge({ verdicts, names, split }) {
+  const lines = Object.entries(HEADINGS).filter(([verdict]) => verdicts[verdict] > 0).map(([verdict, heading]) => {
+    const others = verdicts[verdict] - names[verdict].length;
+    return `${heading}: ${inOneList(others > 0 ? [...names[verdict], `${formatCount(others)} more`] : names[verdict])}.`;
+  });
+  if (split > 0) lines.push(`${countOf(split, 'session')} had too many throws for one, so the later ones are in a second session.`);
+  if (verdicts.added + verdicts.updated === 0) lines.unshift('Nothing needed to change.');
+  if (verdicts.same > 0) lines.push(`Already here: ${countOf(verdicts.same, 'record')}.`);
+  return lines.join('\n');
+}

@@ -1,7 +1,9 @@
 import { sessionToFile } from '../../domain/backup/fileSessions';
-import { BACKUP_APP, BACKUP_VERSION, backupName } from '../../domain/backup/format';
+import { backupName } from '../../domain/backup/format';
+import { END_TEXT, headText, pageText } from '../../domain/backup/layout';
 import { dayAt } from '../../domain/stamps';
 import { writeOutgoingFile } from '../../platform/files';
+import { readDeviceFact, writeDeviceFact } from '../../storage/deviceFacts';
 import { readInventory } from '../../storage/everything';
 import { readSettings } from '../../storage/settings';
 import { discTable, drillTable, focusTable, goalTable } from '../../storage/tables';
@@ -14,49 +16,50 @@ async function readGoalsWithStatus(db, today) {
   return (await goalTable.all(db)).map((goal) => ({ ...goal, status: statuses.get(goal.id) }));
 }
 
-// Each record has a line of its own.
-const linesOf = (records) => records.map((record) => `\n${JSON.stringify(record)}`).join(',');
-
-/** The file's text up to its first session. */
-async function readHead(db, now) {
-  const facts = {
-    app: BACKUP_APP, schemaVersion: BACKUP_VERSION, exportedAt: now.toISOString(), settings: await readSettings(db),
-  };
-  const lists = {
-    drills: await drillTable.all(db),
-    discs: await discTable.all(db),
-    goals: await readGoalsWithStatus(db, dayAt(now)),
-    focusItems: await focusTable.all(db),
-  };
-  return [
-    JSON.stringify(facts).slice(0, -1),
-    ...Object.entries(lists).map(([list, records]) => `"${list}":[${linesOf(records)}]`),
-    '"sessions":[',
-  ].join(',\n');
-}
+const readHead = async (db, now) => headText({ exportedAt: now.toISOString(), settings: await readSettings(db) }, {
+  drills: await drillTable.all(db),
+  discs: await discTable.all(db),
+  goals: await readGoalsWithStatus(db, dayAt(now)),
+  focusItems: await focusTable.all(db),
+});
 
 /** Writes the JSON a page of sessions at a time, so that years of throws are never in memory at once. */
-async function writeBackup(db, now, append, onProgress) {
+export async function writeBackup(db, now, append, onProgress) {
   const inventory = await readInventory(db);
   await append(await readHead(db, now));
   let written = 0;
   for (let page = await readSessionsAfter(db); page.length > 0; page = await readSessionsAfter(db, page.at(-1))) {
-    await append(`${written > 0 ? ',' : ''}${linesOf(page.map(sessionToFile))}`);
+    await append(pageText(page.map(sessionToFile), written === 0));
     written += page.length;
     onProgress(written / Math.max(inventory.sessions, written));
   }
-  await append(']}\n');
+  await append(END_TEXT);
   return inventory;
 }
 
-/** Writes everything to a file. Gives its `name`, `inventory` and `size`, and `send()`. */
-export async function prepareExport({ database }, onProgress) {
+/**
+ * Writes everything to a file, and gives its `name`, `inventory` and `size`. `send()` gives `sent`,
+ * `cancelled` or `unknown`.
+ */
+export async function prepareExport({ write }, onProgress) {
   const now = new Date();
   const name = backupName(dayAt(now));
   let inventory;
-  const file = await writeOutgoingFile(name, async (append) => {
-    // One turn on the database, so that no write lands between two pages.
-    inventory = await database.exclusive((db) => writeBackup(db, now, append, onProgress));
-  });
-  return { ...file, name, inventory };
+  let savedOrder;
+  // One turn in the session's queue: no write lands between two pages, and no session can be resumed.
+  const file = await writeOutgoingFile(name, (append) => write(async (db) => {
+    inventory = await writeBackup(db, now, append, onProgress);
+    savedOrder = await readDeviceFact(db, 'lastSavedOrder') ?? 0;
+  }));
+
+  async function send() {
+    const result = await file.send();
+    // The file has gone, even if there is no room to note it.
+    if (result !== 'cancelled') {
+      await write((db) => writeDeviceFact(db, 'lastExport', { madeMs: now.getTime(), savedOrder })).catch(() => {});
+    }
+    return result;
+  }
+
+  return { name, inventory, size: file.size, send };
 }
