@@ -85,7 +85,7 @@ test('the period switch moves only together with its figures, and a failed read 
   expect(isChosen('period-4weeks')).toBe(true);
 });
 
-test('ten years are grouped and say so, in four reads that scan no attempts', async () => {
+test('ten years are grouped and say so, in five reads that scan no attempts', async () => {
   setNow('2026-03-04T12:00');
   const app = await openProgress(makeBackup({ sessions: 200, throws: 2, days: 3650 }));
   await untilQuiet(); // Train's focus is still being read after the import
@@ -93,7 +93,7 @@ test('ten years are grouped and say so, in four reads that scan no attempts', as
   await app.tap('period-all');
   await app.see('period-throws', '400');
   await app.see('accuracy-note', /^Weeks are grouped by quarter/);
-  expect(sqlite.trips).toHaveLength(4);
+  expect(sqlite.trips).toHaveLength(5);
   expect(sqlite.trips.join()).not.toMatch(/FROM attempts/);
 });
 

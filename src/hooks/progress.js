@@ -3,15 +3,12 @@ import { useEffect, useState } from 'react';
 import { useServices } from '../context/services';
 import { NO_FILTER } from '../domain/filters';
 import {
-  HISTORY_PAGE, readBests, readFilterChoices, readHistoryMonths, readHistoryPage, readImprovement, readPeriod,
+  HISTORY_PAGE, readBests, readFigures, readFilterChoices, readHistoryMonths, readHistoryPage,
 } from '../services/progress';
 import { useSessionValue } from './session';
 import { useSettings } from './settings';
 import useStored, { useStoredQuery } from './useStored';
 import useToday from './useToday';
-
-// The last answer stays up while that for another filter or period is read, so nothing jumps.
-const WITHOUT_A_GAP = { placeholderData: keepPreviousData, structuralSharing: false };
 
 export const useBests = () => useStored('bests', readBests);
 
@@ -23,13 +20,15 @@ export function useFilter() {
   return { filter, setFilter, choices: useStored('filterChoices', readFilterChoices) };
 }
 
-export const useImprovement = (filter) => useStored('improvement', readImprovement, [filter, useToday()], WITHOUT_A_GAP);
-
-/** The period switch and its figures. `shown` moves only together with the figures. */
-export function usePeriod(filter) {
+/**
+ * The period switch and the figures. The last ones stay up while the next are read, so nothing jumps, and
+ * the `period` and `filter` that are `shown` move only together with them.
+ */
+export function useFigures(filter) {
   const [chosen, choose] = useState('week');
-  const read = useStored('period', readPeriod, [filter, chosen, useToday(), useSettings().weekStart], WITHOUT_A_GAP);
-  return { shown: read.data?.period ?? chosen, choose, read };
+  const args = [filter, chosen, useToday(), useSettings().weekStart];
+  const read = useStored('figures', readFigures, args, { placeholderData: keepPreviousData, structuralSharing: false });
+  return { shown: read.data?.report ?? { period: chosen, filter }, choose, read };
 }
 
 const useMonthsQuery = (filter) => useStoredQuery('historyMonths', readHistoryMonths, [filter]);

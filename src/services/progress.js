@@ -51,6 +51,13 @@ export async function readPeriod(db, filter, period, today, weekStart) {
 /** The answer to "Are you improving?", with the `periods` that it compares. */
 export async function readImprovement(db, filter, today) {
   const periods = comparedPeriods(today);
-  const before = await readConditionCounts(db, filter, periods.before);
-  return { periods, ...judgeImprovement({ before, recent: await readConditionCounts(db, filter, periods.recent) }) };
+  const counts = await readConditionCounts(db, filter, { first: periods.before.first, last: periods.recent.last });
+  const within = ({ first, last }) => counts.filter(({ day }) => day >= first && day <= last);
+  return { periods, ...judgeImprovement({ before: within(periods.before), recent: within(periods.recent) }) };
 }
+
+/** The `improvement` and the period's `report` in one read, so that a filter changes both in one frame. */
+export const readFigures = async (db, filter, period, today, weekStart) => ({
+  improvement: await readImprovement(db, filter, today),
+  report: await readPeriod(db, filter, period, today, weekStart),
+});

@@ -96,16 +96,17 @@ export async function readDistanceCounts(db, filter, range) {
     .map(([distanceDm, hits, attempts]) => ({ distanceM: fromDecimetres(distanceDm), hits, attempts }));
 }
 
-/** The matching hits and attempts of each session in each of its conditions, in a range of days. */
+/** The `day` and the matching hits and attempts of each session in each of its conditions, in a range of days. */
 export async function readConditionCounts(db, filter, range) {
   const { sql, params } = matchingThrows(filter, range);
   const [{ packed }] = await db.query(
-    `SELECT group_concat(session || ' ' || throwType || ' ' || windLevel || ' ' || distanceDm || ' ' || hits || ' ' || attempts)
+    `SELECT group_concat(printf('%d %s %s %s %d %d %d', session, day, throwType, windLevel, distanceDm, hits, attempts))
       AS packed FROM condition_totals WHERE ${sql}`,
     params,
   );
-  return unpack(packed).map(([session, throwType, windLevel, distanceDm, hits, attempts]) => ({
+  return unpack(packed).map(([session, day, throwType, windLevel, distanceDm, hits, attempts]) => ({
     session,
+    day,
     throwType,
     windLevel,
     distanceM: fromDecimetres(Number(distanceDm)),

@@ -1,5 +1,5 @@
 import PropTypes from 'prop-types';
-import { memo, useState } from 'react';
+import { memo, useDeferredValue, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Card, Figure, Row, space, Text } from '../../design-system';
 import { formatAccuracy } from '../../domain/accuracy';
@@ -9,7 +9,6 @@ import { formatDistance } from '../../domain/distance';
 import { isFiltering } from '../../domain/filters';
 import { WIND_LEVEL_LABELS } from '../../domain/wind';
 import { useSettings } from '../../hooks/settings';
-import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
 import AccuracyTable from '../session/AccuracyTable';
 import AccuracyBars from './charts/AccuracyBars';
 import { grainProp, trendProp } from './charts/shapes';
@@ -33,10 +32,11 @@ function useChartWidth() {
 
 /** The figures, charts and tables of one period. */
 function PeriodReport({ report }) {
-  const { filter, period, today, grain, range, sessions, overall, types, winds, distances } = report;
+  const { filter, period, grain, range, sessions, overall, winds, distances } = report;
   const { units } = useSettings();
   const [width, onLayout] = useChartWidth();
-  const belowFold = useAfterFirstDraw();
+  // The lines start below the fold and take the longest to draw, so they follow the figures.
+  const drawn = useDeferredValue(report, null);
   return (
     <View style={styles.report} onLayout={onLayout}>
       <Card fill="panel">
@@ -67,10 +67,14 @@ function PeriodReport({ report }) {
           </Text>
         </Card>
       ) : <AccuracyBars points={overall.points} grain={grain} width={width} />}
-      {overall.attempts > 0 && belowFold && (
+      {drawn?.overall.attempts > 0 && (
         <>
-          <TypeTrends types={types} grain={grain} width={width} />
-          <VolumeLine points={overall.points} grain={grain} today={today} width={width} />
+          <TypeTrends types={drawn.types} grain={drawn.grain} width={width} />
+          <VolumeLine points={drawn.overall.points} grain={drawn.grain} today={drawn.today} width={width} />
+        </>
+      )}
+      {overall.attempts > 0 && drawn && (
+        <>
           <AccuracyTable
             title="Accuracy by wind"
             lines={winds.map((wind) => ({ ...wind, key: wind.windLevel, label: WIND_LEVEL_LABELS[wind.windLevel] }))}

@@ -12,7 +12,7 @@ import PersonalBests from '../../components/progress/PersonalBests';
 import { Button, optionsOf, Section, Segments, space, Text } from '../../design-system';
 import { isFiltering } from '../../domain/filters';
 import { PERIOD_LABELS } from '../../domain/periods';
-import { useBests, useFilter, useHistoryMonths, useImprovement, usePeriod } from '../../hooks/progress';
+import { useBests, useFigures, useFilter, useHistoryMonths } from '../../hooks/progress';
 import { useDayStreaks } from '../../hooks/streaks';
 import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
 import useHistoryJump from '../../hooks/useHistoryJump';
@@ -23,23 +23,22 @@ const NO_MONTHS = [];
 const styles = StyleSheet.create({ figures: { gap: space.md, paddingBottom: space.sm } });
 
 export default function ProgressScreen() {
-  // Reads take turns, in this order. The screen appears with the period's figures, and the rest follows.
+  // Reads take turns, in this order. The screen appears with the figures, and the rest follows.
   const { filter, setFilter, choices } = useFilter();
-  const improvement = useImprovement(filter);
-  const period = usePeriod(filter);
+  const { read: figures, shown, choose } = useFigures(filter);
   const streaks = useDayStreaks();
   const bests = useBests();
-  const months = useHistoryMonths(filter);
+  const months = useHistoryMonths(shown.filter);
   const belowFold = useAfterFirstDraw(!months.isPending);
   const jump = useHistoryJump();
 
   const streakCard = <Loaded read={streaks}>{(days) => <DayStreaks {...days} />}</Loaded>;
 
-  const figures = (
+  const header = (
     <View style={styles.figures} onLayout={jump.onHeaderLayout}>
-      <Loaded read={improvement}>{(answer) => <Improvement improvement={answer} />}</Loaded>
-      <Segments label="Period" options={PERIODS} value={period.shown} onChange={period.choose} testID="period" />
-      <Loaded read={period.read}>{(report) => <PeriodReport report={report} />}</Loaded>
+      {figures.isSuccess && <Improvement improvement={figures.data.improvement} />}
+      <Segments label="Period" options={PERIODS} value={shown.period} onChange={choose} testID="period" />
+      <Loaded read={figures}>{({ report }) => <PeriodReport report={report} />}</Loaded>
       {belowFold && (
         <>
           <Section title="Streaks and personal bests">
@@ -76,16 +75,16 @@ export default function ProgressScreen() {
         />
       )}
     >
-      <Loaded read={period.read.isPending ? period.read : choices}>
+      <Loaded read={figures.isPending ? figures : choices}>
         {(offered) => (offered.hasSessions ? (
           <>
             <FilterBar filter={filter} choices={offered} onChange={setFilter} />
             <HistoryList
               ref={jump.list}
-              filter={filter}
+              filter={shown.filter}
               months={(belowFold && months.data) || NO_MONTHS}
               headerHeight={jump.headerHeight}
-              ListHeaderComponent={figures}
+              ListHeaderComponent={header}
               onScroll={jump.onScroll}
               testID="progress-list"
             />

@@ -1,4 +1,5 @@
 import PropTypes from 'prop-types';
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Row, space, Text } from '../../../design-system';
 import { accuracyOf, formatAccuracy } from '../../../domain/accuracy';
@@ -31,7 +32,7 @@ const headingOf = (trend) => (
 );
 
 /** Each type has a named chart of its own, since seven lines on one would hide each other. */
-export default function TypeTrends({ types, grain, width }) {
+function TypeTrends({ types, grain, width }) {
   const lines = types.filter(({ points }) => points.filter(hasThrows).length > 1);
   const ticks = sharedTicks(lines);
   return (
@@ -76,3 +77,5 @@ TypeTrends.propTypes = {
   grain: grainProp.isRequired,
   width: PropTypes.number.isRequired,
 };
+
+export default memo(TypeTrends);

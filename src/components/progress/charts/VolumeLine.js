@@ -1,5 +1,6 @@
 import { scaleLinear } from 'd3-scale';
 import PropTypes from 'prop-types';
+import { memo } from 'react';
 import { formatCount } from '../../../domain/counts';
 import ChartCard from './ChartCard';
 import Plot from './Plot';
@@ -10,7 +11,7 @@ import { hasThrows } from './wording';
 
 const TITLE = 'Throw volume';
 
-export default function VolumeLine({ points, grain, today, width }) {
+function VolumeLine({ points, grain, today, width }) {
   // No throws is a true 0 here, but a day that is still to come has no value yet.
   const values = points.map((point) => (point.first <= today || hasThrows(point) ? point.attempts : null));
   // With a top of at least 3, every tick is a whole number.
@@ -45,3 +46,5 @@ VolumeLine.propTypes = {
   today: PropTypes.string.isRequired,
   width: PropTypes.number.isRequired,
 };
+
+export default memo(VolumeLine);
