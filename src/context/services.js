@@ -11,8 +11,8 @@ notifyManager.setScheduler(queueMicrotask);
 const READS = { networkMode: 'always', staleTime: Infinity, gcTime: 0, retry: false };
 
 /**
- * Gives screens the launched services. A transaction is over once the screen in sight and those beneath it
- * have read again, so Back never leads to old figures. The other tabs wait until they are selected.
+ * Gives screens the launched services. A transaction is over once the screens that are awake have read
+ * again, so Back never leads to old figures. The other tabs catch up when they wake.
  */
 export function ServicesProvider({ services, children }) {
   const [reads] = useState(() => new QueryClient({ defaultOptions: { queries: READS } }));

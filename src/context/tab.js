@@ -1,11 +1,12 @@
 import { useNavigationState } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
 import PropTypes from 'prop-types';
-import { createContext, useContext, useEffect, useMemo, useState } from 'react';
+import { createContext, useContext, useEffect, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { useServices } from './services';
 
-const Tab = createContext({ selected: true, outdated: false });
+const Awake = createContext(true);
+const Outdated = createContext(false);
 
 const styles = StyleSheet.create({
   tab: { flex: 1 },
@@ -14,32 +15,41 @@ const styles = StyleSheet.create({
 });
 
 /**
- * Wraps a tab's screens. A tab that misses a transaction is `outdated`, and stays hidden until it has been
- * selected and has read again. It remains mounted, so it keeps its state and its place in a list.
+ * Wraps a tab's screens. The selected tab is awake, unless it is `underSession`, and only then does it read.
+ * A tab that misses a transaction is outdated, and stays hidden until it is awake and has read again. It
+ * remains mounted, so it keeps its state and its place in a list.
  */
-export function TabProvider({ routeKey, children }) {
+export function TabProvider({ routeKey, underSession, children }) {
   const { database } = useServices();
   const reads = useQueryClient();
-  const selected = useNavigationState(({ routes, index }) => routes[index].key === routeKey);
+  const awake = useNavigationState(({ routes, index }) => routes[index].key === routeKey) && !underSession;
   const [outdated, setOutdated] = useState(false);
 
   useEffect(() => {
-    if (!selected) return database.onCommit(() => setOutdated(true));
+    if (!awake) return database.onCommit(() => setOutdated(true));
     if (!outdated) return undefined;
     let waiting = true;
     // The screens' own effects have run by now, so this joins the reads that they have started.
-    reads.refetchQueries({ stale: true }, { cancelRefetch: false }).then(() => waiting && setOutdated(false));
+    reads.refetchQueries({ type: 'active', stale: true }, { cancelRefetch: false })
+      .then(() => waiting && setOutdated(false));
     return () => { waiting = false; };
-  }, [database, reads, selected, outdated]);
+  }, [database, reads, awake, outdated]);
 
   return (
-    <Tab.Provider value={useMemo(() => ({ selected, outdated }), [selected, outdated])}>
-      <View aria-hidden={outdated} style={[styles.tab, outdated && styles.hidden]}>{children}</View>
-    </Tab.Provider>
+    <Awake.Provider value={awake}>
+      <Outdated.Provider value={outdated}>
+        <View aria-hidden={outdated} style={[styles.tab, outdated && styles.hidden]}>{children}</View>
+      </Outdated.Provider>
+    </Awake.Provider>
   );
 }
 
-TabProvider.propTypes = { routeKey: PropTypes.string.isRequired, children: PropTypes.node.isRequired };
+TabProvider.propTypes = {
+  routeKey: PropTypes.string.isRequired,
+  underSession: PropTypes.bool.isRequired,
+  children: PropTypes.node.isRequired,
+};
 
-/** Whether the screen's tab is `selected`, and whether it is `outdated`. A screen above the tabs counts as selected. */
-export const useTab = () => useContext(Tab);
+/** A screen above the tabs is always awake, and never outdated. */
+export const useIsAwake = () => useContext(Awake);
+export const useIsOutdated = () => useContext(Outdated);

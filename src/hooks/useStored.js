@@ -1,6 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import { useServices } from '../context/services';
-import { useTab } from '../context/tab';
+import { useIsAwake } from '../context/tab';
 
 /** Options for a read that its screen's own write must not change, such as what an editor opened with. */
 export const READ_ONCE = { staleTime: 'static' };
@@ -11,13 +11,13 @@ export function useStoredQuery(name, read, args) {
   return {
     queryKey: [name, ...args],
     queryFn: () => database.exclusive((db) => read(db, ...args)),
-    enabled: useTab().selected,
+    enabled: useIsAwake(),
   };
 }
 
 /**
- * Runs `read(db, ...args)` for a screen, and again after each transaction. A tab that is not selected
- * waits, so that its reads never hold up a write. `name` tells reads apart.
+ * Runs `read(db, ...args)` for a screen, and again after each transaction. A tab that is not awake
+ * waits, so that its reads never hold up a write or a throw. `name` tells reads apart.
  */
 export default function useStored(name, read, args = [], options = {}) {
   return useQuery({ ...useStoredQuery(name, read, args), ...options });

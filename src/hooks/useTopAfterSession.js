@@ -1,13 +1,13 @@
 import { useIsFocused, useScrollToTop } from '@react-navigation/native';
 import { useLayoutEffect, useRef } from 'react';
-import { useTab } from '../context/tab';
+import { useIsOutdated } from '../context/tab';
 import { useSessionValue } from './session';
 
 /** Gives a ref for a tab's list, which is back at its top after a session and when the tab is tapped again. */
 export default function useTopAfterSession() {
   const list = useRef(null);
   const sessionId = useSessionValue((state) => state.session?.id);
-  const { outdated } = useTab();
+  const outdated = useIsOutdated();
   const inSight = useIsFocused() && !outdated;
   const due = useRef(false);
   useLayoutEffect(() => { due.current = true; }, [sessionId]);

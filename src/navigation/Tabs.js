@@ -1,4 +1,5 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { useNavigationState } from '@react-navigation/native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TabProvider } from '../context/tab';
 import { fonts, Icon, usePalette } from '../design-system';
@@ -25,14 +26,18 @@ const tabOptions = (title, icon, testID) => ({
   ),
 });
 
-const tabLayout = ({ route, children }) => <TabProvider routeKey={route.key}>{children}</TabProvider>;
+const SESSION_SCREENS = ['Live', 'Summary'];
 
 export default function Tabs() {
   const palette = usePalette();
   const { bottom } = useSafeAreaInsets();
+  const underSession = useNavigationState(({ routes }) => routes.some(({ name }) => SESSION_SCREENS.includes(name)));
+  const layOutTab = ({ route, children }) => (
+    <TabProvider routeKey={route.key} underSession={underSession}>{children}</TabProvider>
+  );
   return (
     <Tab.Navigator
-      screenLayout={tabLayout}
+      screenLayout={layOutTab}
       screenOptions={{
         headerShown: false,
         popToTopOnBlur: true,

@@ -10,6 +10,7 @@ import { formatDay } from '../../domain/days';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { WIND_LEVEL_LABELS } from '../../domain/wind';
 import { useHistorySession } from '../../hooks/progress';
+import tallyProp from '../session/tallyProp';
 import filterProp from './filterProp';
 
 // Every text keeps to one line, so that the list knows the height of a row without drawing it.
@@ -40,9 +41,41 @@ function typesOf({ throwTypes }) {
   return throwTypes.length > TYPES_NAMED ? `${named} +${throwTypes.length - TYPES_NAMED}` : named;
 }
 
+const SessionCard = memo(({ session }) => {
+  const navigation = useNavigation();
+  return (
+    <Card style={styles.card} onPress={() => navigation.navigate('SessionDetail', { id: session.id })} testID="history-row">
+      <View style={styles.fill}>
+        <Text variant="strong" {...ONE_LINE}>{session.title}</Text>
+        <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatStart(session)}</Text>
+        <Text variant="caption" {...ONE_LINE}>
+          {[typesOf(session), WIND_LEVEL_LABELS[session.windLevel], session.disc].filter(Boolean).join(' · ')}
+        </Text>
+      </View>
+      <View style={styles.score}>
+        <Text variant="heading" style={styles.accuracy} {...ONE_LINE}>{formatAccuracy(session.matching)}</Text>
+        <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatScore(session.matching)}</Text>
+        {session.matching.attempts < session.attempts && (
+          <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatScore(session)} in all</Text>
+        )}
+      </View>
+    </Card>
+  );
+});
+
+SessionCard.propTypes = {
+  session: PropTypes.shape({
+    id: PropTypes.string,
+    title: PropTypes.string,
+    windLevel: PropTypes.string,
+    disc: PropTypes.string,
+    attempts: PropTypes.number,
+    matching: tallyProp,
+  }).isRequired,
+};
+
 /** A row of History, under its month's heading if it is the first. Its figures are of the matching throws. */
 function HistoryItem({ filter, place, height, month = null, monthHeight }) {
-  const navigation = useNavigation();
   const { data, isError, refetch } = useHistorySession(filter, place);
   const session = isError ? null : data;
   return (
@@ -55,24 +88,7 @@ function HistoryItem({ filter, place, height, month = null, monthHeight }) {
           <Text variant="caption" tone="quiet" {...ONE_LINE}>{countOf(month.sessions, 'session')}</Text>
         </Row>
       )}
-      {session ? (
-        <Card style={styles.card} onPress={() => navigation.navigate('SessionDetail', { id: session.id })} testID="history-row">
-          <View style={styles.fill}>
-            <Text variant="strong" {...ONE_LINE}>{session.title}</Text>
-            <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatStart(session)}</Text>
-            <Text variant="caption" {...ONE_LINE}>
-              {[typesOf(session), WIND_LEVEL_LABELS[session.windLevel], session.disc].filter(Boolean).join(' · ')}
-            </Text>
-          </View>
-          <View style={styles.score}>
-            <Text variant="heading" style={styles.accuracy} {...ONE_LINE}>{formatAccuracy(session.matching)}</Text>
-            <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatScore(session.matching)}</Text>
-            {session.matching.attempts < session.attempts && (
-              <Text variant="caption" tone="quiet" {...ONE_LINE}>{formatScore(session)} in all</Text>
-            )}
-          </View>
-        </Card>
-      ) : (
+      {session ? <SessionCard session={session} /> : (
         <Card style={styles.card} onPress={isError ? refetch : undefined}>
           {isError && <Text tone="quiet" {...ONE_LINE} testID="history-failed">Not loaded. Tap to try again.</Text>}
         </Card>

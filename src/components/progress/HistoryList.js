@@ -51,7 +51,7 @@ export default function HistoryList({ filter, months, headerHeight, ...props }) 
       renderItem={renderRow}
       keyExtractor={keyOf}
       getItemLayout={layoutOf}
-      windowSize={9}
+      windowSize={7}
       contentContainerStyle={styles.content}
       {...props}
     />
