@@ -3,10 +3,11 @@ import { addDrill, addGoal, runDrill } from '../support/records.mjs';
 const TOPICS = ['Grip', 'Stance', 'Pivot', 'Release', 'Follow-through', 'Common faults'];
 
 export default {
-  'with no history, today’s focus invites a quick session': async (app) => {
+  'with no history, today’s focus leads to the cues, and the week is empty': async (app) => {
     await app.see('focus-label', 'Pick a cue to work on');
-    await app.tapEach('focus', 'setup-start');
-    await app.see('live-count', '0/0');
+    await app.see('week-line', 'No streak · No throws this week');
+    await app.tap('focus');
+    await app.see('cue-card');
   },
 
   'the last drill stays in focus after a quick session or a discarded drill': async (app) => {
