@@ -56,6 +56,7 @@ test('a week without throws has no bar, and the trend joins across it', async ()
   await app.tap('period-4weeks');
   await app.see('period-throws', '7');
   expect(screen.getAllByTestId('accuracy-bar').map(({ props }) => props.height > 0)).toEqual([true, true, true]);
+  await app.see('trend-backhand', /\/7\)$/);
   const { d } = within(screen.getByTestId('trend-backhand-chart')).getByTestId('chart-line').props;
   expect(d.replace(/[^ML]/g, '')).toBe('MLL');
   expect(screen.getByTestId('accuracy-chart').props['aria-label']).toBe(
