@@ -1,4 +1,6 @@
+import { setTimeout as sleep } from 'timers/promises';
 import { screen } from '@testing-library/react-native/pure';
+import { STAYS_PRESSED_MS } from '../../src/components/session/live/useFingers';
 import { sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
 import { seedSaved, seedUnfinished } from '../support/seed';
@@ -19,6 +21,7 @@ async function costOf(app, id, count) {
   sqlite.trips = [];
   await app.tap(id);
   await app.see('live-count', count);
+  await sleep(STAYS_PRESSED_MS);
   await untilQuiet();
   const rendered = views().filter(({ props }) => !before.has(props)).map(placeOf);
   return { trips: sqlite.trips, rendered: [...new Set(rendered)].sort() };

@@ -22,7 +22,8 @@ test('a pad looks pressed until its touch turns out to be resting', async () => 
   fingers.down('miss');
   expect(looksPressed('miss')).toBe(true);
   fingers.tap('hit');
-  expect([looksPressed('miss'), looksPressed('hit')]).toEqual([false, false]);
+  expect([looksPressed('miss'), looksPressed('hit')]).toEqual([false, true]);
+  await eventually(() => expect(looksPressed('hit')).toBe(false));
   fingers.down('hit');
   expect(looksPressed('hit')).toBe(true);
   await eventually(() => expect(looksPressed('hit')).toBe(false));

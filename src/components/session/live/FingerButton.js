@@ -12,7 +12,10 @@ const styles = StyleSheet.create({
   disabled: { opacity: 0.4 },
 });
 
-// A browser follows a finger's or a mouse's tap with a click. A key's or a script's has no pointer.
+// After a finger's click, Chromium holds back the answer from storage until it has drawn a frame.
+const skipClick = (event) => event.cancelable && event.preventDefault();
+
+// A browser follows a mouse's tap with a click. A key's or a script's has no pointer.
 const repeatsTouch = ({ nativeEvent }) => Boolean(nativeEvent.pointerType ?? nativeEvent.detail);
 
 /** The one view that a touch renders again. */
@@ -44,8 +47,13 @@ export default function FingerButton({
   const { gesture, pad, forget } = useFingers(press);
   return (
     <GestureDetector gesture={gesture}>
-      {/* The library takes any button of a mouse for a finger. */}
-      <View collapsable={false} onPointerDown={({ nativeEvent }) => nativeEvent.button > 0 && forget()} style={area}>
+      <View
+        collapsable={false}
+        // The library takes any button of a mouse for a finger.
+        onPointerDown={({ nativeEvent }) => nativeEvent.button > 0 && forget()}
+        onTouchEnd={skipClick}
+        style={area}
+      >
         <Face
           pad={pad}
           disabled={disabled}

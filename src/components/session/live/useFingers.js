@@ -3,9 +3,12 @@ import { PointerType, useManualGesture } from 'react-native-gesture-handler';
 import { create } from 'zustand';
 import { dropTouch, landTouch, liftTouch, LONGEST_TOUCH_MS } from '../../../domain/touches';
 
-// Every pad shares one list, since a touch on one tells whether a finger on another is resting.
-const useTouches = create(() => []);
-const change = (next) => useTouches.setState(next, true);
+// A pad looks pressed this long after a tap, so that the quickest shows, and its write waits for no render.
+export const STAYS_PRESSED_MS = 80;
+
+// Every pad shares the `touches`, since one tells whether a finger on another pad is resting.
+const useFingerStore = create(() => ({ touches: [], tapped: null }));
+const { getState, setState } = useFingerStore;
 const timers = new Map();
 
 function stopTimer(id) {
@@ -13,18 +16,33 @@ function stopTimer(id) {
   timers.delete(id);
 }
 
+function startTimer(id, ms, work) {
+  stopTimer(id);
+  timers.set(id, setTimeout(work, ms));
+}
+
 function drop({ id }) {
   stopTimer(id);
-  change((touches) => dropTouch(touches, id));
+  setState(({ touches }) => ({ touches: dropTouch(touches, id) }));
 }
 
 function land(touch) {
-  stopTimer(touch.id);
-  timers.set(touch.id, setTimeout(drop, LONGEST_TOUCH_MS, touch));
-  change((touches) => landTouch(touches, touch));
+  startTimer(touch.id, LONGEST_TOUCH_MS, () => drop(touch));
+  setState(({ touches }) => ({ touches: landTouch(touches, touch) }));
 }
 
-export const usePressed = (pad) => useTouches((touches) => touches.some((touch) => touch.pad === pad));
+/** Gives whether the touch counts. */
+function lift(touch) {
+  const { touches, counts } = liftTouch(getState().touches, touch);
+  stopTimer(touch.id);
+  if (counts) startTimer('tapped', STAYS_PRESSED_MS, () => setState({ tapped: null }));
+  setState({ touches, ...counts && { tapped: touch.pad } });
+  return counts;
+}
+
+export const usePressed = (pad) => useFingerStore(
+  ({ touches, tapped }) => tapped === pad || touches.some((touch) => touch.pad === pad),
+);
 
 /**
  * Follows each finger on one pad, and calls `onTap(touch)` for those that count. Gives the `gesture` for
@@ -45,16 +63,13 @@ export default function useFingers(onTap) {
         id: `${pad} ${id}`, pad, x: absoluteX, y: absoluteY, at: performance.now(),
       }));
 
-    function lift(touch) {
-      const { touches, counts } = liftTouch(useTouches.getState(), touch);
-      if (counts) latest.current(touch);
-      stopTimer(touch.id);
-      change(touches);
-    }
-
     return {
-      config: { onTouchesDown: each(land), onTouchesUp: each(lift), onTouchesCancel: each(drop) },
-      forget: () => useTouches.getState().filter((touch) => touch.pad === pad).forEach(drop),
+      config: {
+        onTouchesDown: each(land),
+        onTouchesUp: each((touch) => lift(touch) && latest.current(touch)),
+        onTouchesCancel: each(drop),
+      },
+      forget: () => getState().touches.filter((touch) => touch.pad === pad).forEach(drop),
     };
   }, [pad]);
 
