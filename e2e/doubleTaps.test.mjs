@@ -1,8 +1,9 @@
 // The first half of a double tap often puts another control under the thumb. Only real input shows that.
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { aFullBackup } from './support/aBackup.mjs';
 import { PHONE, SMALL_PHONE } from './support/browser.mjs';
-import { openSettings } from './support/files.mjs';
+import { offerFile, openSettings } from './support/files.mjs';
 import { openApp } from './support/openApp.mjs';
 
 /** Taps one spot of a control twice, the second time as soon as `next` is showing or, with `gone`, is not. */
@@ -78,9 +79,10 @@ test('a confirming button never lies over the button that raised it, at any size
   const app = await openApp(t);
   const sizes = [[320, 480], [320, 568], [360, 640], [375, 667], [390, 844], [430, 932], [390, 410], [800, 360]];
 
-  async function assertClear(id) {
+  async function assertClear(id, prepare = () => {}) {
     for (const [width, height] of sizes) {
       await app.page.setViewportSize({ width, height });
+      await prepare();
       await app.all(id).click({ trial: true });
       const raiser = await app.all(id).boundingBox();
       await app.tap(id);
@@ -101,6 +103,7 @@ test('a confirming button never lies over the button that raised it, at any size
   await app.tap('recovery-later');
   await openSettings(app);
   await assertClear('erase-data');
+  await assertClear('import-replace', () => offerFile(app, aFullBackup()));
 });
 
 test('two slow taps on the recovery prompt’s Discard keep the session', async (t) => {
