@@ -14,7 +14,7 @@ const SIDEWAYS = { top: 24, bottom: 21, left: 59, right: 59 };
 
 // Width, height, insets and text scale. A window has no size while the system moves it.
 const WINDOWS = [
-  [0, 0, NONE, 1], [220, 220, UPRIGHT, 3], [280, 280, UPRIGHT, 2], [390, 410, UPRIGHT, 0.8], [800, 360, SIDEWAYS, 1],
+  [0, 0, NONE, 1], [220, 220, SIDEWAYS, 3], [280, 280, UPRIGHT, 2], [390, 410, UPRIGHT, 0.8], [800, 360, SIDEWAYS, 1],
   [844, 390, SIDEWAYS, 2], [320, 568, NONE, 3], [1366, 1024, NONE, 1], [390, 844, UPRIGHT, 1],
 ];
 

@@ -4,8 +4,8 @@ import Button from './Button';
 import Dialog from './Dialog';
 
 /**
- * The two answers to a destructive question. The `Dialog` around them moves so that `action` is never
- * over the control that raised the question.
+ * The two answers to a destructive question, as children of a `Dialog`. It moves so that `action` is
+ * never over the control that raised the question.
  */
 export function ConfirmButtons({ action, onConfirm, onCancel }) {
   return (

@@ -23,8 +23,9 @@ const styles = StyleSheet.create({
 export default function ThrowList({ entries, chosenIndex = null, onPick, idSuffix, header, footer = null, testID }) {
   const { units } = useSettings();
   const insets = useSafeAreaInsets();
-  const room = useWindowDimensions().width - insets.left - insets.right - 2 * PAGE_CONTENT.padding;
-  const columns = Math.max(Math.floor(room / MIN_TOUCH), 1);
+  const { width } = useWindowDimensions();
+  const room = Math.max(MIN_TOUCH, width - insets.left - insets.right - 2 * PAGE_CONTENT.padding);
+  const columns = Math.floor(room / MIN_TOUCH);
   const lines = useMemo(() => linesOf(entries, columns), [entries, columns]);
 
   const renderLine = ({ item: { run, marks } }) => (
