@@ -141,7 +141,7 @@ export default ({ openSettings, offerFile, importBackup, exportBackup, exportFil
     assert.match(await importBackup(app, aBackup()), /The safety copy has your data as it was before\.$/);
     await app.relaunch();
     await openSettings(app);
-    await app.see('restore-safety-copy', /safety copy of \d+ \w+ \d{4}$/);
+    await app.see('restore-safety-copy', /safety copy\n\w+ \d+ \w+ \d{4}, \d/);
     await restoreCopy();
     assertSameData(await exportBackup(app), aFullBackup());
 
@@ -158,7 +158,7 @@ export default ({ openSettings, offerFile, importBackup, exportBackup, exportFil
     await openSettings(app);
     await app.see('last-export', 'No export yet. 1 session saved so far.');
     await exportFile(app);
-    await app.see('last-export', /^Last export made on \w+ \d+ \w+ \d{4}\. No sessions saved since\.$/);
+    await app.see('last-export', /^Last export made on \w+ \d+ \w+ \d{4}\.\nNo sessions saved since\.$/);
     await leaveMore(app);
     await app.tapEach('tab-more', 'open-settings');
     await app.see('export-done');
@@ -167,7 +167,7 @@ export default ({ openSettings, offerFile, importBackup, exportBackup, exportFil
     await app.logSession('M');
     await app.relaunch();
     await importBackup(app, aBackup({ sessions: [aSession('long ago', 'H')] }), 'merge');
-    await app.see('last-export', /\. 2 sessions saved since\.$/);
+    await app.see('last-export', /\n2 sessions saved since\.$/);
     await eraseAll(app);
     await app.see('last-export', 'No export yet.');
   },

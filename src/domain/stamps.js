@@ -45,6 +45,9 @@ export function formatClock(time, stamp = time) {
 
 export const formatStamp = (stamp) => `${formatDay(dayOfStamp(stamp))}, ${formatClock(stamp)}`;
 
+/** The day and time of a moment where the device is now. */
+export const formatMoment = (moment) => formatStamp(stampOf(new Date(moment)));
+
 /** The `updatedAt` of a record that is edited now. It is later than the last one, even if the clock was put back. */
 export const editStamp = (record) => (
   new Date(Math.max(Date.now(), record?.updatedAt ? Date.parse(record.updatedAt) + 1 : 0)).toISOString()

@@ -23,12 +23,12 @@ export async function readInventory(db) {
   return inventory;
 }
 
-/** Counts the sessions saved here after number `savedOrder`, and the imported ones thrown after `madeMs`. */
-export async function countSavedSince(db, { savedOrder, madeMs }) {
+/** Counts the sessions saved here after number `savedOrder`, and imported ones thrown between `madeMs` and `now`. */
+export async function countSavedSince(db, { savedOrder, madeMs }, now) {
   const [{ saved }] = await db.query(
     `SELECT (SELECT COUNT(*) FROM sessions WHERE savedOrder > ?) + (SELECT COUNT(*) FROM sessions INDEXED BY sessions_by_start
-      WHERE startedMs > ? AND savedOrder IS NULL AND status = 'saved') AS saved`,
-    [savedOrder, madeMs],
+      WHERE startedMs > ? AND startedMs <= ? AND savedOrder IS NULL AND status = 'saved') AS saved`,
+    [savedOrder, madeMs, now.getTime()],
   );
   return saved;
 }

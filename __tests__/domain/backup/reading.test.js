@@ -22,7 +22,7 @@ test.each([
   ['null', /^It is not a backup from this app/],
   ['[1, 2]', /^It is not a backup from this app/],
   ['{"app": "lift-log", "schemaVersion": 9}', /^It is not a backup from this app/],
-  ['{"app": "disc-golf-training-tracker", "sess', /^It has been cut short or altered\. Import the export/],
+  ['{"app": "disc-golf-training-tracker", "sess', /^It has been cut short or altered.*\. Import the export/],
   ['{\0"\0a\0', /^It is not UTF-8 text\..*save it again as UTF-8/],
   ['{"app": "disc-golf-training-tracker", "schemaVersion": 3}', /^It was made by a newer version of the app\. Update the app/],
 ])('refuses the text %j, with a remedy', async (text, cause) => {

@@ -1,12 +1,15 @@
 import { aBackup, aFullBackup, aSession } from '../../../e2e/support/aBackup.mjs';
 import { asVersion2, dataOf } from '../../../e2e/support/backupVersions.mjs';
+import { describeInventory } from '../../../src/domain/backup/inventory';
 import { prepareExport } from '../../../src/services/backup/exporting';
+import { readLastExport } from '../../../src/services/backup/status';
 import { deleteEverything } from '../../../src/storage/everything';
 import { SESSIONS_PER_PAGE } from '../../../src/storage/wholeSessions';
 import { exportedData, exportedText, restore, unwatched } from '../../support/backups';
 import { disk, leftOnDisk, shareSheet } from '../../support/native/files';
 import { PLATFORMS, sqlite } from '../../support/native/sqlite';
-import { withServices } from '../../support/seed';
+import { aDisc } from '../../support/records';
+import { seedSaved, withServices } from '../../support/seed';
 import { setNow, setZone } from '../../support/time';
 
 const CURSOR_WINDOW = 2 * 1024 * 1024;
@@ -87,4 +90,29 @@ test('an export that fails at any write leaves no part of a file', () => withSer
     await expect(prepareExport(services, unwatched)).rejects.toThrow('ENOSPC');
     expect(leftOnDisk()).toEqual(['exports']);
   }
+}));
+
+test('a deleted disc is in the file, and is not counted', () => withServices(async (services) => {
+  await restore(services, aBackup({ discs: [aDisc(), aDisc({ id: 'red' }), aDisc({ id: 'lost', archived: true })] }));
+  expect(describeInventory((await prepareExport(services, unwatched)).inventory)).toBe('2 discs');
+  expect((await exportedData(services)).discs).toHaveLength(3);
+}));
+
+test.each(['1970-01-01T00:00Z', '2200-01-01T12:00Z'])('a session saved with the clock at %s imports once it is corrected', async (at) => {
+  await seedSaved({ at, throws: 'HM' });
+  setNow('2026-06-10T12:00');
+  await withServices(async (services) => {
+    const data = await exportedData(services);
+    await restore(services, await exportedText(services));
+    expect(await exportedData(services)).toEqual(data);
+    expect(await readLastExport(services.database)).toMatchObject({ savedSince: 0 });
+  });
+});
+
+test('sessions that the last export lacks still count after they have come back from another file', () => withServices(async (services) => {
+  setNow('2026-03-06T12:00Z');
+  await exportedText(services);
+  setNow('2026-03-09T12:00Z');
+  await restore(services, aBackup({ sessions: [1, 7, 8].map((day) => aSession(`day-${day}`, 'H', { day })) }));
+  expect(await readLastExport(services.database)).toMatchObject({ savedSince: 2 });
 }));

@@ -53,6 +53,14 @@ test.each([
   expect(JSON.stringify(await exportedData(services)) === JSON.stringify(dataOf(JSON.parse(text)))).toBe(true);
 }));
 
+test('a version 1 file just under its limit imports, and so does its export', () => withServices(async (services) => {
+  const sessions = LONG.sessions.slice(0, 2000);
+  const file = bytesOf({ ...LONG, sessions });
+  await restore(services, Buffer.concat([file, Buffer.alloc(MAX_WHOLE_BYTES - file.length, ' ')]));
+  expect(await restore(services, await exportedText(services), mergeWith))
+    .toMatchObject({ verdicts: { added: 0, updated: 0, kept: 0 } });
+}));
+
 test.each([
   ['ends after a whole line', () => text.slice(0, text.lastIndexOf('\n{') + 1), /cut short/],
   ['ends within a line', () => text.slice(0, -5), /cut short/],

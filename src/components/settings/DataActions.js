@@ -1,7 +1,7 @@
 import { AskingButton, Button, Card, Text } from '../../design-system';
 import { countOf } from '../../domain/counts';
-import { formatDay, formatShortDay } from '../../domain/days';
-import { dayAt } from '../../domain/stamps';
+import { formatDay } from '../../domain/days';
+import { dayAt, formatMoment } from '../../domain/stamps';
 import { useBackups, useBackupValue, useLastExport, useSafetyCopy } from '../../hooks/backup';
 
 const ERASE_QUESTION = {
@@ -11,11 +11,9 @@ const ERASE_QUESTION = {
   action: 'Erase everything',
 };
 
-const dayOfMs = (ms) => dayAt(new Date(ms));
-
 function describeLastExport({ madeMs, savedSince }) {
   const sessions = savedSince > 0 ? countOf(savedSince, 'session') : 'No sessions';
-  if (madeMs !== null) return `Last export made on ${formatDay(dayOfMs(madeMs))}. ${sessions} saved since.`;
+  if (madeMs !== null) return `Last export made on ${formatDay(dayAt(new Date(madeMs)))}.\n${sessions} saved since.`;
   return savedSince > 0 ? `No export yet. ${sessions} saved so far.` : 'No export yet.';
 }
 
@@ -42,7 +40,7 @@ export default function DataActions() {
       {safetyCopy && (
         <>
           <Button
-            title={`Restore the safety copy of ${formatShortDay(dayOfMs(safetyCopy.madeMs))}`}
+            title={<>{'Restore safety copy\n'}<Text variant="caption">{formatMoment(safetyCopy.madeMs)}</Text></>}
             kind="secondary"
             icon="arrow-undo-outline"
             disabled={busy}

@@ -3,12 +3,10 @@ import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button, ConfirmButtons, Dialog, Row, Text } from '../../design-system';
 import { describeInventory } from '../../domain/backup/inventory';
-import { formatStamp, stampOf } from '../../domain/stamps';
+import { formatMoment } from '../../domain/stamps';
 import { useBackups } from '../../hooks/backup';
 
 const styles = StyleSheet.create({ half: { flex: 1 } });
-
-const formatMoment = (moment) => formatStamp(stampOf(new Date(moment)));
 
 /** What a backup holds and what each way of importing it does. Replace asks again if the device has records. */
 export default function ImportQuestion({ backup, onDevice, safetyCopy = null }) {

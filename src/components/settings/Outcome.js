@@ -1,26 +1,24 @@
 import PropTypes from 'prop-types';
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { useOfferRecovery } from '../../context/recovery';
-import { Button, Icon, IconButton, Row, space, Text } from '../../design-system';
+import { Button, IconButton, Row, space, Text } from '../../design-system';
 import { useBackups } from '../../hooks/backup';
 
 const MOST_OF_WINDOW = 0.35;
 
-const styles = StyleSheet.create({ outcome: { alignItems: 'flex-start', gap: space.sm } });
+const styles = StyleSheet.create({ outcome: { alignItems: 'flex-start', gap: 0, marginRight: -space.md } });
 
 /** How an export, import or erase ended. Its words are `<task>-done` or `<task>-error`. */
 export default function Outcome({ task, ok, title, detail, damage = null }) {
   const { dismiss } = useBackups();
   const offerRecovery = useOfferRecovery();
   const maxHeight = useWindowDimensions().height * MOST_OF_WINDOW;
-  const tone = ok ? 'good' : 'danger';
   return (
     <>
       <Row style={styles.outcome}>
-        <Icon name={ok ? 'checkmark-circle' : 'alert-circle'} tone={tone} />
         <ScrollView style={{ maxHeight }} tabIndex={0} persistentScrollbar>
           <Text variant="caption" maxFontSizeMultiplier={1.4} testID={`${task}-${ok ? 'done' : 'error'}`}>
-            <Text variant="strong" tone={tone}>{title}</Text>
+            <Text variant="strong" tone={ok ? 'good' : 'danger'}>{title}</Text>
             {`\n${detail}`}
           </Text>
         </ScrollView>

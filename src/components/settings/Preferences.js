@@ -1,9 +1,14 @@
 import { Card, Field, optionsOf, Segments } from '../../design-system';
+import { distanceUnitName } from '../../domain/distance';
 import { UNIT_LABELS } from '../../domain/wind';
 import { useChangeSetting, useSettings } from '../../hooks/settings';
 
+const UNIT_OPTIONS = optionsOf(UNIT_LABELS).map(
+  ({ value, label }) => ({ value, label: `${label}, ${distanceUnitName(value)}` }),
+);
+
 const SWITCHES = [
-  { setting: 'units', label: 'Wind speed in', options: optionsOf(UNIT_LABELS), testID: 'units' },
+  { setting: 'units', label: 'Wind speed and distance in', options: UNIT_OPTIONS, testID: 'units' },
   { setting: 'weekStart', label: 'Week starts on', options: optionsOf({ mon: 'Monday', sun: 'Sunday' }), testID: 'week-start' },
 ];
 

@@ -41,4 +41,4 @@ export const notText = () => new UnrecognisedFile(
   + 'If an editor saved it, as UTF-16 or “Unicode” for example, save it again as UTF-8.',
 );
 
-export const cutShort = () => new UnrecognisedFile(`It has been cut short or altered. ${USE_THE_ORIGINAL}`);
+export const cutShort = () => new UnrecognisedFile(`It has been cut short or altered, and is no longer JSON. ${USE_THE_ORIGINAL}`);

@@ -1,15 +1,14 @@
 // What the device knows of its last export and its safety copy.
 import { listSafetyCopies } from '../../platform/privateFiles';
 import { readDeviceFact } from '../../storage/deviceFacts';
-import { countSavedSince } from '../../storage/everything';
+import { countSavedSince, readInventory } from '../../storage/everything';
 
 /** When the last export was made, as `madeMs` or null, and how many sessions were `savedSince`. */
 export async function readLastExport(db) {
   const last = await readDeviceFact(db, 'lastExport');
-  return {
-    madeMs: last?.madeMs ?? null,
-    savedSince: await countSavedSince(db, last ?? { madeMs: Number.MIN_SAFE_INTEGER, savedOrder: 0 }),
-  };
+  return last
+    ? { madeMs: last.madeMs, savedSince: await countSavedSince(db, last, new Date()) }
+    : { madeMs: null, savedSince: (await readInventory(db)).sessions };
 }
 
 export const readCurrentCopyName = (db) => readDeviceFact(db, 'safetyCopy');
