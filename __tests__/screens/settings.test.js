@@ -97,6 +97,19 @@ test('a picked copy stays only until the question is answered', async () => {
   expect(leftOnDisk()).toEqual([]);
 });
 
+test('the picker waits for the last choice’s copy to be removed, which would take the next one’s with it', async () => {
+  const app = openApp();
+  await offerFile(app, aBackup());
+  await app.see('dialog-cancel');
+  const release = hold('readDir');
+  await app.tap('dialog-cancel');
+  await offerFile(app, aFullBackup());
+  await untilQuiet();
+  expect(picker.opened).toBe(1);
+  release();
+  await app.see('dialog-message', /It holds 2 sessions/);
+});
+
 test('a file that cannot be copied is a failure to read, not a bad file', async () => {
   picker.copyError = 'write failed: ENOSPC (No space left on device)';
   const app = openApp();

@@ -14,6 +14,9 @@ const NO_CHOICE = [errorCodes.OPERATION_CANCELED, errorCodes.IN_PROGRESS];
 
 const EMPTY_FILE = { size: 0, readText: async () => '' };
 
+// The removal of the last choice's copies, which must not catch those of the next.
+let removing;
+
 /** Removes the picker's copies, those that a kill left behind included. */
 async function removePicked() {
   for (const entry of await RNFS.readDir(RNFS.CachesDirectoryPath)) {
@@ -71,12 +74,16 @@ async function openPicked({ uri, size }, checkSize) {
  * Call its `close()` when done.
  */
 export async function chooseFile() {
+  await removing;
   try {
     const [picked] = await pick();
     return {
       open: (checkSize) => openPicked(picked, checkSize),
-      // A copy that will not go must not stop a restore. The next import or erase tries again.
-      close: () => removePicked().catch(() => {}),
+      close() {
+        // A copy that will not go must not stop a restore. The next import or erase tries again.
+        removing = removePicked().catch(() => {});
+        return removing;
+      },
     };
   } catch (error) {
     if (isErrorWithCode(error) && NO_CHOICE.includes(error.code)) return null;
