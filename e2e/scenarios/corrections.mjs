@@ -180,6 +180,7 @@ export default {
       await app.see(id, problem);
     }
     await app.type('past-attempts', '20');
+    await app.seeNo('past-hits-problem');
     await saveEdit(app);
     await app.see('streak-current', '1');
     await app.see('streak-hint');

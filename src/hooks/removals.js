@@ -1,10 +1,12 @@
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
-import Refusal from '../domain/Refusal';
 import { explainFailure } from '../services/failures';
 import { deleteSession, restoreSession } from '../services/removals';
 
-/** Gives `offerUndo(text, removed)`. Its toast outlives the screen that raised it. */
+/**
+ * Gives `offerUndo(text, removed)`. Its toast outlives the screen that raised it. Entering a session takes
+ * it down, and so does an import or an erase.
+ */
 function useOfferUndo() {
   const services = useServices();
   const notify = useNotify();
@@ -16,7 +18,7 @@ function useOfferUndo() {
       onPress: () => restoreSession(services, removed).then(
         ({ status }) => notify(status === removed.status ? 'Session restored' : 'Session restored, and saved to History'),
         // The toast holds the only copy, so after a failed write it offers Undo again.
-        (error) => notify(explainFailure(error, 'The session was not brought back.'), 'problem', error instanceof Refusal ? null : undo),
+        (error) => notify(explainFailure(error, 'The session was not brought back.'), 'problem', undo),
       ),
     };
     if (removed) notify(text, 'info', undo);

@@ -21,7 +21,7 @@ import { useDelete } from './removals';
 import { useSettings } from './settings';
 import useAction from './useAction';
 import useRecordForm from './useRecordForm';
-import useStored, { READ_ONCE } from './useStored';
+import useStored, { useStoredOnce } from './useStored';
 import useToday from './useToday';
 import { useWindDraft } from './wind';
 
@@ -39,11 +39,11 @@ export function useSessionDetail() {
   return { read, remove, edit: (mark) => navigation.navigate('SessionEditor', { id, mark }) };
 }
 
-export const useSessionToCorrect = (id) => useStored('sessionToCorrect', readSessionToCorrect, [id], READ_ONCE);
+export const useSessionToCorrect = (id) => useStoredOnce('sessionToCorrect', readSessionToCorrect, [id]);
 
 export const usePastSessionOptions = () => useStored('pastSessionOptions', readPastSessionOptions);
 
-/** `useRecordForm` with a `windDraft`. `write` gets the wind among its fields, and runs only after a change. */
+/** `useRecordForm` with a `windDraft`. `write` gets the wind among its fields. */
 function useFormWithWind({ wind, write, changed = false, ...options }) {
   const windDraft = useWindDraft(wind);
   const windChanged = Boolean(windDraft.problem) || JSON.stringify(windDraft.wind) !== JSON.stringify(wind);
@@ -52,7 +52,7 @@ function useFormWithWind({ wind, write, changed = false, ...options }) {
     changedElsewhere: changed || windChanged,
     write(fields) {
       if (windDraft.problem) throw new Refusal('Correct the wind speed before you save.');
-      return editor.unsaved && write({ ...fields, ...windDraft.wind });
+      return write({ ...fields, ...windDraft.wind });
     },
   });
   return { ...editor, windDraft };

@@ -14,11 +14,11 @@ import { useDiscard } from './removals';
 import useAction from './useAction';
 import useLeaveGuard from './useLeaveGuard';
 import useReportFailure from './useReportFailure';
-import useStored, { READ_ONCE } from './useStored';
+import { useStoredOnce } from './useStored';
 
 export function useComparisons({ drillId, startedAt }, tallies) {
   const throwTypes = THROW_TYPES.filter((type) => tallies[type]);
-  return useStored('comparisons', readComparisons, [{ drillId, startedAt, throwTypes }], READ_ONCE);
+  return useStoredOnce('comparisons', readComparisons, [{ drillId, startedAt, throwTypes }]);
 }
 
 export function useSummary() {

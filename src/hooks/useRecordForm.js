@@ -12,8 +12,7 @@ import useLeaveGuard from './useLeaveGuard';
 export default function useRecordForm({ schema, values, write, leave, outcome, changedElsewhere = false }) {
   const navigation = useNavigation();
   const form = useForm({ defaultValues: values, resolver: zodResolver(schema) });
-  const unsaved = form.formState.isDirty || changedElsewhere;
-  const guard = useLeaveGuard(unsaved);
+  const guard = useLeaveGuard(form.formState.isDirty || changedElsewhere);
 
   const submit = useAction(() => form.handleSubmit(async (record) => {
     await write(record);
@@ -22,5 +21,5 @@ export default function useRecordForm({ schema, values, write, leave, outcome, c
     else navigation.goBack();
   })(), outcome);
 
-  return { form, control: form.control, submit, guard, unsaved };
+  return { form, control: form.control, submit, guard };
 }

@@ -1,9 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
+import { useId } from 'react';
 import { useServices } from '../context/services';
 import { useIsAwake } from '../context/tab';
-
-/** Options for a read that its screen's own write must not change, such as what an editor opened with. */
-export const READ_ONCE = { staleTime: 'static' };
 
 /** The query behind `useStored`, for a read that another depends on. */
 export function useStoredQuery(name, read, args) {
@@ -21,4 +19,9 @@ export function useStoredQuery(name, read, args) {
  */
 export default function useStored(name, read, args = [], options = {}) {
   return useQuery({ ...useStoredQuery(name, read, args), ...options });
+}
+
+/** `useStored` for what a write must not change beneath its screen. Each opening of the screen reads afresh. */
+export function useStoredOnce(name, read, args) {
+  return useStored(`${name} ${useId()}`, read, args, { staleTime: 'static' });
 }

@@ -19,12 +19,17 @@ export const readSessionToCorrect = async (db, id) => ({
   session: await findWholeSession(db, id), discs: await readBag(db),
 });
 
+const isSame = (one, other) => JSON.stringify(one) === JSON.stringify(other);
+
 /** Stores `changes`, as `correctedSession` takes them, to a whole session that is still as it was read. */
 export const correctSession = ({ write }, session, changes) => write(async (db) => {
-  if (JSON.stringify(await findWholeSession(db, session.id)) !== JSON.stringify(session)) {
+  const corrected = correctedSession(session, changes, new Date());
+  // A stamp for no change would win a Merge against a real edit.
+  if (isSame(corrected, session)) return;
+  if (!isSame(await findWholeSession(db, session.id), session)) {
     throw new Refusal('An import has changed this session. Go back and open it again.');
   }
-  await putWholeSessions(db, [{ ...correctedSession(session, changes, new Date()), updatedAt: editStamp(session) }]);
+  await putWholeSessions(db, [{ ...corrected, updatedAt: editStamp(session) }]);
 });
 
 export async function readPastSessionOptions(db) {

@@ -5,8 +5,9 @@ import { Choices, TextField } from '../../design-system';
 
 const binding = { control: PropTypes.shape({}).isRequired, name: PropTypes.string.isRequired };
 
-export function BoundText({ control, name, ...props }) {
-  const { field, fieldState } = useController({ control, name });
+/** `deps` names another field whose problem a change to this one may mend. */
+export function BoundText({ control, name, deps = undefined, ...props }) {
+  const { field, fieldState } = useController({ control, name, rules: { deps } });
   return (
     <TextField
       ref={field.ref}
@@ -19,7 +20,7 @@ export function BoundText({ control, name, ...props }) {
   );
 }
 
-BoundText.propTypes = binding;
+BoundText.propTypes = { ...binding, deps: PropTypes.string };
 
 export function BoundChoices({ control, name, ...props }) {
   const { field, fieldState } = useController({ control, name });

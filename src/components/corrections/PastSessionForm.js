@@ -8,7 +8,7 @@ import EditorPage from '../app/EditorPage';
 import { THROW_TYPE_OPTIONS } from '../session/ThrowTypeChoices';
 import { BoundDistance, ContextFields, CountFields } from './fields';
 
-const NO_DRILL = { value: '', label: 'No drill' };
+const NO_DRILL = { value: 'none', label: 'No drill' };
 
 export default function PastSessionForm({ title, drills, discs }) {
   const editor = usePastSessionEditor(drills);
@@ -16,7 +16,7 @@ export default function PastSessionForm({ title, drills, discs }) {
   const [choosing, setChoosing] = useState(false);
 
   function chooseDrill(id) {
-    editor.chooseDrill(id || null);
+    editor.chooseDrill(id === NO_DRILL.value ? null : id);
     setChoosing(false);
   }
 

@@ -12,15 +12,15 @@ import WindFields from '../wind/WindFields';
 const styles = StyleSheet.create({ counts: { alignItems: 'flex-start' }, half: { flex: 1 } });
 
 const controlProp = PropTypes.shape({});
-const COUNT_LABELS = { hits: 'Hits', attempts: 'Attempts' };
+const COUNTS = [{ name: 'hits', label: 'Hits' }, { name: 'attempts', label: 'Attempts', deps: 'hits' }];
 
 /** `<testID>-hits` and `<testID>-attempts`, side by side. */
 export function CountFields({ control, testID }) {
   return (
     <Row style={styles.counts}>
-      {Object.entries(COUNT_LABELS).map(([name, label]) => (
-        <View key={name} style={styles.half}>
-          <BoundText control={control} name={name} label={label} inputMode="numeric" returnKeyType="done" testID={`${testID}-${name}`} />
+      {COUNTS.map((count) => (
+        <View key={count.name} style={styles.half}>
+          <BoundText control={control} {...count} inputMode="numeric" returnKeyType="done" testID={`${testID}-${count.name}`} />
         </View>
       ))}
     </Row>

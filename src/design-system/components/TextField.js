@@ -1,6 +1,5 @@
 import PropTypes from 'prop-types';
 import { TextInput } from 'react-native';
-import { lengthOf } from '../../domain/schemas/fields';
 import { themedStyles } from '../theming';
 import { equalDigits, fonts, MIN_TOUCH, radius, space } from '../tokens';
 import Field from './Field';
@@ -27,15 +26,15 @@ const useStyles = themedStyles((palette) => ({
 }));
 
 /**
- * `limit` cuts nothing: near it, the trimmed length shows as `<testID>-count`. A `multiline` field that is
- * `folded` is one line high while it is empty.
+ * `limit` cuts nothing: near it, the trimmed length in code points shows as `<testID>-count`.
+ * A `multiline` field that is `folded` is one line high while it is empty.
  */
 export default function TextField({
   label, value, problem = null, hint = null, multiline = false, folded = false, limit = Infinity, testID = undefined,
   ...props
 }) {
   const styles = useStyles();
-  const length = lengthOf(value.trim());
+  const { length } = Array.from(value.trim());
   const oneLine = folded && value === '';
   return (
     <Field label={label} problem={problem} hint={hint} testID={testID}>

@@ -9,8 +9,7 @@ z.config({ jitless: true });
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
 const storable = [(value) => !UNSTORABLE.test(value), 'Contains a character that cannot be stored'];
 
-/** A text's length in code points. */
-export const lengthOf = (value) => Array.from(value).length;
+const lengthOf = (value) => Array.from(value).length;
 
 /** Text that is trimmed, then measured in code points. */
 export const text = (max) => z.string().trim()

@@ -1,5 +1,4 @@
 import Refusal from '../../domain/Refusal';
-import { noteSchema } from '../../domain/schemas/session';
 import {
   hasReachedTarget, isLive, isStale, lastActivity, newSession, savedSession, setupOf, timesInPresent,
 } from '../../domain/sessionRules';
@@ -10,13 +9,12 @@ import { takeSavedOrder } from '../../storage/deviceFacts';
 import { insertSessions, updateSession } from '../../storage/sessions';
 import { putWholeSessions } from '../../storage/wholeSessions';
 import { newId } from '../ids';
-import { allowRestoring } from '../removals';
 import { readDrillAndDisc, readSessionLabels } from '../setups';
 import { NO_SESSION, readState } from './sessionState';
 
 const NO_THROWS = { hits: 0, attempts: 0 };
 
-const fieldsOf = (edits) => edits && { note: noteSchema.parse(edits.note) };
+const fieldsOf = (edits) => edits && { note: edits.note };
 
 async function writeStart(db, setup, now) {
   const state = await readState(db, newSession(newId(), setup, now), EMPTY_LOG);
@@ -31,7 +29,6 @@ async function writeSave(db, { session, log }, edits) {
 
 async function writeDiscard(db, { session, log }) {
   await updateSession(db, session.id, { ...NO_THROWS, status: 'discarded', note: '' });
-  await allowRestoring(db, session.id);
   return { ...session, entries: entriesOf(log) };
 }
 
