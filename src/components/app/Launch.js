@@ -31,7 +31,7 @@ export default function Launch({ launcher, children }) {
     return (
       <MessageScreen
         icon="sync-outline"
-        title="Updating your data"
+        title={`Updating your data: ${Math.floor(upgraded * 100)}%`}
         message="This happens once. If the app closes meanwhile, nothing is lost."
         testID="upgrading"
       >
