@@ -58,6 +58,9 @@ export function createDatabase() {
   return {
     exclusive,
 
+    /** Resolves once the work that has been asked for so far is done. */
+    idle: () => turns.runExclusive(() => {}),
+
     /** One statement, which commits by itself. Listeners are not told. */
     query: (sql, params) => exclusive((db) => db.query(sql, params)),
 
@@ -100,4 +103,22 @@ export function createDatabase() {
       return disconnect();
     }),
   };
+}
+
+/**
+ * Runs `work` inside a transaction with a `db` whose writes answer as soon as they are sent, so that
+ * JavaScript prepares the next statement while SQLite runs this one. None is sent until the one before
+ * it has succeeded, and a failure surfaces at the next statement or at the end.
+ */
+export async function writingAhead(db, work) {
+  let last = Promise.resolve();
+  await work({
+    async query(sql, params) {
+      await last;
+      last = db.query(sql, params);
+      last.catch(() => {});
+      return sql.startsWith('SELECT') ? last : [];
+    },
+  });
+  await last;
 }

@@ -44,6 +44,6 @@ export async function putWholeSessions(db, sessions) {
   const [{ last }] = await db.query('SELECT COALESCE(MAX(serial), 0) AS last FROM sessions');
   const numbered = sessions.map((session, n) => ({ ...session, ...tallyOf(session.entries), serial: last + n + 1 }));
   await insertSessions(db, numbered);
-  await insertEntries(db, numbered);
   await insertTotals(db, numbered.filter(({ status }) => status === 'saved'));
+  await insertEntries(db, numbered);
 }

@@ -28,9 +28,14 @@ export async function writeBackup(db, now, append, onProgress) {
   const inventory = await readInventory(db);
   await append(await readHead(db, now));
   let written = 0;
-  for (let page = await readSessionsAfter(db); page.length > 0; page = await readSessionsAfter(db, page.at(-1))) {
-    await append(pageText(page.map(sessionToFile), written === 0));
+  for (let page = await readSessionsAfter(db); page.length > 0;) {
+    // SQLite reads the next page while this one is written.
+    const [next] = await Promise.all([
+      readSessionsAfter(db, page.at(-1)),
+      append(pageText(page.map(sessionToFile), written === 0)),
+    ]);
     written += page.length;
+    page = next;
     onProgress(written / Math.max(inventory.sessions, written));
   }
   await append(END_TEXT);

@@ -5,6 +5,7 @@ import { describeInventory } from '../../domain/backup/inventory';
 import { createMergeReport, mergeRecord } from '../../domain/backup/merging';
 import Refusal from '../../domain/Refusal';
 import { isUnfinished } from '../../domain/sessionRules';
+import { writingAhead } from '../../storage/database';
 import { deleteRecords, LIST_TABLES, readInventory } from '../../storage/everything';
 import { writeSettings } from '../../storage/settings';
 import { findUnfinishedSession, findWholeSession, putWholeSessions, readSessionsById } from '../../storage/wholeSessions';
@@ -15,7 +16,9 @@ export const replaceWith = importingWithSafetyCopy(async (db, backup, onProgress
   await deleteRecords(db);
   await writeSettings(db, backup.settings);
   for (const [list, table] of Object.entries(LIST_TABLES)) await table.insert(db, backup[list]);
-  await backup.eachPage((page) => putWholeSessions(db, page.map(sessionFromFile)), onProgress);
+  await writingAhead(db, (ahead) => (
+    backup.eachPage((page) => putWholeSessions(ahead, page.map(sessionFromFile)), onProgress)
+  ));
 });
 
 const byKey = (list, records) => new Map(records.map((record) => [record[LISTS[list].key], record]));
@@ -77,11 +80,11 @@ export const mergeWith = importingWithSafetyCopy(async (db, backup, onProgress, 
   if (sessionIds.size === 0) return report;
 
   let unfinished;
-  await backup.eachPage((page) => {
+  await writingAhead(db, (ahead) => backup.eachPage((page) => {
     const sessions = page.filter(({ id }) => sessionIds.has(id)).map(sessionFromFile);
     unfinished ??= sessions.find(isUnfinished);
-    return mergeSessionsIn(db, sessions.filter((session) => session !== unfinished));
-  }, onProgress);
+    return mergeSessionsIn(ahead, sessions.filter((session) => session !== unfinished));
+  }, onProgress));
   // It goes last, after a saved copy has taken the place of the device's own unfinished session.
   if (unfinished) await mergeUnfinishedIn(db, unfinished);
   return report;
