@@ -1,48 +1,20 @@
-import medium from '@expo-google-fonts/barlow/500Medium/Barlow_500Medium.ttf';
-import semiBold from '@expo-google-fonts/barlow/600SemiBold/Barlow_600SemiBold.ttf';
-import bold from '@expo-google-fonts/barlow/700Bold/Barlow_700Bold.ttf';
-import icons from '@react-native-vector-icons/ionicons/fonts/Ionicons.ttf';
-import { createRoot } from 'react-dom/client';
-import { enableScreens } from 'react-native-screens';
-import App from '../App';
-import MessageScreen from '../src/components/app/MessageScreen';
-import Shell from '../src/components/app/Shell';
-import { fonts, ThemeProvider } from '../src/design-system';
+// This file stays small, so that SQLite starts while the rest of the app loads.
+import { claimFiles } from '../src/platform/sqlite.web';
 
 const LOCK = 'disc-tracker-data';
-const FONT_FILES = { [fonts.regular]: medium, [fonts.strong]: semiBold, [fonts.bold]: bold, Ionicons: icons };
 
-Object.entries(FONT_FILES).forEach(([family, url]) => {
-  const face = new FontFace(family, `url(${url})`, { display: 'block' });
-  document.fonts.add(face);
-  face.load();
-});
-
-// As on a phone, a screen that is out of sight leaves the layout and the focus order.
-enableScreens();
-
-const root = createRoot(document.getElementById('root'));
+const screens = import('./render');
 
 // Only one tab can hold the database. It keeps the lock until it closes.
-function runApp() {
+async function runApp() {
+  claimFiles();
+  (await screens).renderApp();
   navigator.storage.persist();
-  root.render(<App />);
   return new Promise(() => {});
 }
 
-navigator.locks.request(LOCK, { ifAvailable: true }, (lock) => {
+navigator.locks.request(LOCK, { ifAvailable: true }, async (lock) => {
   if (lock) return runApp();
-  root.render(
-    <ThemeProvider>
-      <Shell>
-        <MessageScreen
-          icon="browsers-outline"
-          title="The app is open elsewhere"
-          message="It is already open in another tab or window. Close that one and it will carry on here."
-          testID="open-elsewhere"
-        />
-      </Shell>
-    </ThemeProvider>,
-  );
+  (await screens).renderOpenElsewhere();
   return navigator.locks.request(LOCK, runApp);
 });

@@ -1,9 +1,17 @@
+import { readdirSync } from 'fs';
+import { join } from 'path';
 import { fireEvent, render, screen } from '@testing-library/react-native/pure';
 import App from '../../App';
 import { eventually, withSteps } from '../../e2e/support/steps.mjs';
 import createLauncher from '../../src/services/launcher';
 import fingersOf, { detectorOf } from './fingers';
 import { PLATFORMS, sqlite } from './native/sqlite';
+
+// The app loads its screens on demand. Compiling them then would use up a test's patience.
+const screens = join(__dirname, '../../src/screens');
+readdirSync(screens, { recursive: true })
+  .filter((file) => file.endsWith('.js'))
+  .forEach((file) => jest.requireActual(join(screens, file)));
 
 const textOf = (node) => (typeof node === 'string' ? node : node.children.map(textOf).join(''));
 const isDisabled = ({ props }) => Boolean(props.accessibilityState?.disabled ?? props['aria-disabled'])

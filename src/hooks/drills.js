@@ -3,13 +3,11 @@ import { useState } from 'react';
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import { drillFormSchema } from '../domain/schemas/drill';
-import { deleteDrill, duplicateDrill, readDrillDetail, readDrills, saveDrill } from '../services/drills';
+import { deleteDrill, duplicateDrill, readDrillDetail, saveDrill } from '../services/drills';
 import { newId } from '../services/ids';
 import useAction from './useAction';
 import useRecordForm from './useRecordForm';
 import useStored from './useStored';
-
-export const useDrillList = () => useStored('drills', readDrills);
 
 /** The `read` of a drill and its best session, with `duplicate` and `remove` for once it has answered. */
 export function useDrillDetail(drillId) {

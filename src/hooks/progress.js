@@ -5,10 +5,13 @@ import { NO_FILTER } from '../domain/filters';
 import {
   HISTORY_PAGE, readBests, readFigures, readFilterChoices, readHistoryMonths, readHistoryPage,
 } from '../services/progress';
+import { readDayStreaks } from '../services/streaks';
 import { useSessionValue } from './session';
 import { useSettings } from './settings';
 import useStored, { useStoredQuery } from './useStored';
 import useToday from './useToday';
+
+export const useDayStreaks = () => useStored('dayStreaks', readDayStreaks, [useToday()]);
 
 export const useBests = () => useStored('bests', readBests);
 

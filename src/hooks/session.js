@@ -5,10 +5,9 @@ import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import { useRequireNoSession } from '../context/sessionGate';
 import { setupOf } from '../domain/sessionRules';
-import { readChoicesToRepeat, readSetupOptions } from '../services/setups';
+import { readSetupOptions } from '../services/setups';
 import useAction from './useAction';
 import useStored from './useStored';
-import useToday from './useToday';
 
 /** One value of the unfinished session's state. The component renders only when that value changes. */
 export function useSessionValue(select) {
@@ -16,8 +15,6 @@ export function useSessionValue(select) {
 }
 
 export const useSetupOptions = (drillId) => useStored('setup', readSetupOptions, [drillId]);
-
-export const useChoicesToRepeat = () => useStored('lastChoices', readChoicesToRepeat, [useToday()]);
 
 /** Gives a function that opens Session Setup, for a drill or else a quick session, once no session is unfinished. */
 export function useOpenSetup(drillId = null) {

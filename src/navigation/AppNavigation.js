@@ -4,19 +4,21 @@ import { useMemo } from 'react';
 import SessionGate from '../components/session/SessionGate';
 import DataTasks from '../components/settings/DataTasks';
 import { radius, usePalette, useScheme } from '../design-system';
-import DiscEditorScreen from '../screens/bag/DiscEditorScreen';
-import DrillDetailScreen from '../screens/drills/DrillDetailScreen';
-import DrillEditorScreen from '../screens/drills/DrillEditorScreen';
-import GoalEditorScreen from '../screens/goals/GoalEditorScreen';
-import ComparisonScreen from '../screens/progress/ComparisonScreen';
-import PastSessionScreen from '../screens/progress/PastSessionScreen';
-import SessionDetailScreen from '../screens/progress/SessionDetailScreen';
-import SessionEditorScreen from '../screens/progress/SessionEditorScreen';
-import LiveScreen from '../screens/session/LiveScreen';
-import SetupScreen from '../screens/session/SetupScreen';
-import SummaryScreen from '../screens/session/SummaryScreen';
+import { laterScreen, useLoadLaterScreens } from './laterScreens';
 import Tabs from './Tabs';
 import useWidgetTap from './useWidgetTap';
+
+const DiscEditorScreen = laterScreen(() => import('../screens/bag/DiscEditorScreen'));
+const DrillDetailScreen = laterScreen(() => import('../screens/drills/DrillDetailScreen'));
+const DrillEditorScreen = laterScreen(() => import('../screens/drills/DrillEditorScreen'));
+const GoalEditorScreen = laterScreen(() => import('../screens/goals/GoalEditorScreen'));
+const ComparisonScreen = laterScreen(() => import('../screens/progress/ComparisonScreen'));
+const PastSessionScreen = laterScreen(() => import('../screens/progress/PastSessionScreen'));
+const SessionDetailScreen = laterScreen(() => import('../screens/progress/SessionDetailScreen'));
+const SessionEditorScreen = laterScreen(() => import('../screens/progress/SessionEditorScreen'));
+const LiveScreen = laterScreen(() => import('../screens/session/LiveScreen'));
+const SetupScreen = laterScreen(() => import('../screens/session/SetupScreen'));
+const SummaryScreen = laterScreen(() => import('../screens/session/SummaryScreen'));
 
 const Stack = createNativeStackNavigator();
 
@@ -40,6 +42,7 @@ function useNavigationTheme() {
 export default function AppNavigation() {
   const root = useNavigationContainerRef();
   useWidgetTap(root);
+  useLoadLaterScreens();
   return (
     <NavigationContainer ref={root} theme={useNavigationTheme()} documentTitle={WINDOW_TITLE}>
       <SessionGate>

@@ -1,7 +1,9 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import GoalsScreen from '../screens/goals/GoalsScreen';
-import MoreScreen from '../screens/more/MoreScreen';
-import SettingsScreen from '../screens/settings/SettingsScreen';
+import { laterScreen } from './laterScreens';
+
+const GoalsScreen = laterScreen(() => import('../screens/goals/GoalsScreen'));
+const MoreScreen = laterScreen(() => import('../screens/more/MoreScreen'));
+const SettingsScreen = laterScreen(() => import('../screens/settings/SettingsScreen'));
 
 const Stack = createNativeStackNavigator();
 

@@ -3,11 +3,13 @@ import { useNavigationState } from '@react-navigation/native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TabProvider } from '../context/tab';
 import { fonts, Icon, usePalette } from '../design-system';
-import BagScreen from '../screens/bag/BagScreen';
-import ThrowLabScreen from '../screens/lab/ThrowLabScreen';
-import ProgressScreen from '../screens/progress/ProgressScreen';
 import TrainScreen from '../screens/train/TrainScreen';
+import { laterScreen } from './laterScreens';
 import MoreStack from './MoreStack';
+
+const BagScreen = laterScreen(() => import('../screens/bag/BagScreen'));
+const ThrowLabScreen = laterScreen(() => import('../screens/lab/ThrowLabScreen'));
+const ProgressScreen = laterScreen(() => import('../screens/progress/ProgressScreen'));
 
 const Tab = createBottomTabNavigator();
 const BAR_HEIGHT = 58;

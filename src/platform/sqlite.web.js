@@ -1,4 +1,4 @@
-export async function connect(name) {
+function startWorker() {
   const worker = new Worker(new URL('./sqliteWorker.web.js', import.meta.url), { type: 'module' });
   // The worker answers in the order that it was asked.
   const waiting = [];
@@ -20,12 +20,21 @@ export async function connect(name) {
     worker.postMessage(request);
   });
 
+  return { ask, stop: async () => worker.terminate() };
+}
+
+// The first worker starts as this module loads, so SQLite gets ready while the rest of the app does.
+let started = startWorker();
+
+/** Lets that worker take hold of the files ahead of `connect`, which reports any failure. */
+export const claimFiles = () => started.ask({ claim: true }).catch(() => {});
+
+export async function connect(name) {
+  const { ask, stop } = started ?? startWorker();
+  started = null;
   await ask({ open: name }).catch((error) => {
-    worker.terminate();
+    stop();
     throw error;
   });
-  return {
-    run: (sql, params) => ask({ sql, params }),
-    close: async () => worker.terminate(),
-  };
+  return { run: (sql, params) => ask({ sql, params }), close: stop };
 }

@@ -7,7 +7,10 @@ let database;
 
 // SQLite is told only of an I/O error when a write is over the quota. The cause goes to this log.
 let logged = [];
-globalThis.sqlite3ApiConfig = { error: (...parts) => logged.push(...parts) };
+globalThis.sqlite3ApiConfig = {
+  error: (...parts) => logged.push(...parts),
+  disable: { vfs: { kvvfs: true, opfs: true, 'opfs-wl': true } },
+};
 
 const isOverQuota = (error) => [error, ...logged].some((cause) => cause?.name === 'QuotaExceededError');
 
@@ -26,8 +29,16 @@ async function claimFiles(sqlite, triesLeft = 100) {
   }
 }
 
+const sqliteReady = initSqlite();
+let claimed = null;
+
+function claim() {
+  claimed ??= sqliteReady.then(claimFiles);
+  return claimed;
+}
+
 async function open(name) {
-  const pool = await claimFiles(await initSqlite());
+  const pool = await claim();
   // The library makes its files only when it finds none, so an interrupted first launch leaves too few.
   await pool.reserveMinimumCapacity(FILES_NEEDED);
   database = new pool.OpfsSAHPoolDb(`/${name}`);
@@ -36,9 +47,9 @@ async function open(name) {
 globalThis.onmessage = async ({ data }) => {
   logged = [];
   try {
-    const rows = data.open
-      ? await open(data.open)
-      : database.exec({ sql: data.sql, bind: data.params, rowMode: 'object', returnValue: 'resultRows' });
+    if (data.claim) await claim();
+    if (data.open) await open(data.open);
+    const rows = data.sql && database.exec({ sql: data.sql, bind: data.params, rowMode: 'object', returnValue: 'resultRows' });
     globalThis.postMessage({ rows });
   } catch (error) {
     globalThis.postMessage({ error: isOverQuota(error) ? 'database or disk is full' : error.message });

@@ -7,8 +7,9 @@ import { setupOf } from '../../domain/sessionRules';
 import { formatStamp } from '../../domain/stamps';
 import { THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { describeWind } from '../../domain/wind';
-import { useChoicesToRepeat, useOpenSetup, useSessionFlow, useSessionValue } from '../../hooks/session';
+import { useOpenSetup, useSessionFlow, useSessionValue } from '../../hooks/session';
 import { useSettings } from '../../hooks/settings';
+import { useChoicesToRepeat } from '../../hooks/train';
 import StartCard from './StartCard';
 
 function describeChoices(choices, units) {

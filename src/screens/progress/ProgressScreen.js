@@ -12,8 +12,7 @@ import PersonalBests from '../../components/progress/PersonalBests';
 import { Button, optionsOf, Section, Segments, space, Text } from '../../design-system';
 import { isFiltering } from '../../domain/filters';
 import { PERIOD_LABELS } from '../../domain/periods';
-import { useBests, useFigures, useFilter, useHistoryMonths } from '../../hooks/progress';
-import { useDayStreaks } from '../../hooks/streaks';
+import { useBests, useDayStreaks, useFigures, useFilter, useHistoryMonths } from '../../hooks/progress';
 import useAfterFirstDraw from '../../hooks/useAfterFirstDraw';
 import useHistoryJump from '../../hooks/useHistoryJump';
 

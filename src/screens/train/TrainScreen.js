@@ -8,8 +8,7 @@ import StartActions from '../../components/train/StartActions';
 import TodaysFocus from '../../components/train/TodaysFocus';
 import WeekLine from '../../components/train/WeekLine';
 import { Button, Icon, ListItem, Section } from '../../design-system';
-import { useDrillList } from '../../hooks/drills';
-import { useStreakAndWeek } from '../../hooks/streaks';
+import { useDrillList, useStreakAndWeek } from '../../hooks/train';
 import useTopAfterSession from '../../hooks/useTopAfterSession';
 
 // Custom drills start below the fold, so launch draws only the first few.
