@@ -98,7 +98,7 @@ test('the unfinished session, moved to yesterday, is saved there by Keep throwin
 test('a screen reader hears each mark’s number and result, and a set as a set', async () => {
   await seedSaved({ throws: 'H 9/10 M' });
   await openEditor();
-  for (const name of ['Throw 1: Hit', 'Set of 10: 9 hits', 'Throw 12: Miss']) expect(screen.getByRole('button', { name })).toBeTruthy();
+  for (const name of ['Throw 1: Hit', 'Set: 9 of 10', 'Throw 12: Miss']) expect(screen.getByRole('button', { name })).toBeTruthy();
 });
 
 describe('a past session', () => {
@@ -128,7 +128,7 @@ describe('a past session', () => {
     await app.see('detail-note', 'Forgot the phone');
     await app.see('run-heading', /^Flick · 12 m/);
     await app.tap('set-row');
-    await app.see('detail-chosen', 'Set of 5: 4 hits');
+    await app.see('detail-chosen', 'Set: 4 of 5');
   });
 
   test('keeps a type that was chosen before the drill', async () => {

@@ -1,6 +1,5 @@
 // A session's entries as marks in a grid, grouped by run.
 import { endOfRun } from './corrections';
-import { countOf } from './counts';
 import { formatDistance } from './distance';
 import { describeEntry, isSet, timeOf } from './entries';
 import { formatClock } from './stamps';
@@ -35,10 +34,10 @@ export function linesOf(entries, columns) {
   return lines;
 }
 
-/** `Throw 12: Hit`, or `Set of 10: 9 hits`, whose throws have no order. */
+/** `Throw 12: Hit`, or `Set: 9 of 10`, whose throws have no order. */
 export function describeMark({ entry, number }) {
   const { hits, attempts } = entry;
-  if (isSet(entry)) return `Set of ${attempts}: ${countOf(hits, 'hit')}`;
+  if (isSet(entry)) return `Set: ${hits} of ${attempts}`;
   return `Throw ${number}: ${describeEntry(entry)}`;
 }
 
