@@ -13,9 +13,18 @@ const jsxInJs = {
     : null),
 };
 
+// The entry imports the app on demand. This lets the browser fetch and parse it from the start.
+const preloadApp = {
+  name: 'preload-app',
+  apply: 'build',
+  transformIndexHtml: (html, { chunk }) => chunk.dynamicImports.map((file) => (
+    { tag: 'link', attrs: { rel: 'modulepreload', crossorigin: true, href: `/${file}` }, injectTo: 'head' }
+  )),
+};
+
 export default defineConfig(({ mode }) => ({
   root: 'web',
-  plugins: [jsxInJs],
+  plugins: [jsxInJs, preloadApp],
   define: { global: 'globalThis', __DEV__: mode !== 'production' },
   resolve: { extensions, alias: [{ find: /^react-native$/, replacement: 'react-native-web' }] },
   optimizeDeps: {

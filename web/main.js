@@ -1,9 +1,9 @@
 // This file stays small, so that SQLite starts while the rest of the app loads.
-import { claimFiles } from '../src/platform/sqlite.web';
+import { claimFiles, workerStarted } from '../src/platform/sqlite.web';
 
 const LOCK = 'disc-tracker-data';
 
-const screens = import('./render');
+const screens = workerStarted.then(() => import('./render'));
 
 // Only one tab can hold the database. It keeps the lock until it closes.
 async function runApp() {

@@ -15,14 +15,15 @@ const styles = StyleSheet.create({
 });
 
 /**
- * Wraps a tab's screens. The selected tab is awake, unless it is `underSession`, and only then does it read.
- * A tab that misses a transaction is outdated, and stays hidden until it is awake and has read again. It
- * remains mounted, so it keeps its state and its place in a list.
+ * Wraps a tab's screens. Once the data is open, the selected tab is awake, unless it is `underSession`, and only
+ * then does it read. A tab that misses a transaction is outdated, and stays hidden until it is awake and has read
+ * again. It remains mounted, so it keeps its state and its place in a list.
  */
 export function TabProvider({ routeKey, underSession, children }) {
-  const { database } = useServices();
+  const { database, isOpen } = useServices();
   const reads = useQueryClient();
-  const awake = useNavigationState(({ routes, index }) => routes[index].key === routeKey) && !underSession;
+  const selected = useNavigationState(({ routes, index }) => routes[index].key === routeKey);
+  const awake = isOpen && selected && !underSession;
   const [outdated, setOutdated] = useState(false);
 
   useEffect(() => {

@@ -6,11 +6,12 @@ import useReportFailure from './useReportFailure';
 
 /** The stored settings. They are read at launch, so they are never loading. */
 export function useSettings() {
-  const { database, settingsAtLaunch } = useServices();
+  const { database, isOpen, settingsAtLaunch } = useServices();
   return useQuery({
-    queryKey: ['settings'],
+    queryKey: ['settings', isOpen],
     queryFn: () => readSettings(database),
     initialData: settingsAtLaunch,
+    enabled: isOpen,
     gcTime: Infinity,
   }).data;
 }

@@ -4,7 +4,7 @@ import { useMemo } from 'react';
 import SessionGate from '../components/session/SessionGate';
 import DataTasks from '../components/settings/DataTasks';
 import { radius, usePalette, useScheme } from '../design-system';
-import { laterScreen, useLoadLaterScreens } from './laterScreens';
+import { laterScreen, ShownOnceRead } from './launching';
 import Tabs from './Tabs';
 import useWidgetTap from './useWidgetTap';
 
@@ -42,27 +42,28 @@ function useNavigationTheme() {
 export default function AppNavigation() {
   const root = useNavigationContainerRef();
   useWidgetTap(root);
-  useLoadLaterScreens();
   return (
     <NavigationContainer ref={root} theme={useNavigationTheme()} documentTitle={WINDOW_TITLE}>
-      <SessionGate>
-        <DataTasks>
-          <Stack.Navigator screenOptions={{ headerShown: false }}>
-            <Stack.Screen name="Tabs" component={Tabs} />
-            <Stack.Screen name="Setup" component={SetupScreen} options={SHEET} />
-            <Stack.Screen name="Live" component={LiveScreen} options={LIVE} />
-            <Stack.Screen name="Summary" component={SummaryScreen} />
-            <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
-            <Stack.Screen name="SessionEditor" component={SessionEditorScreen} />
-            <Stack.Screen name="PastSession" component={PastSessionScreen} />
-            <Stack.Screen name="Comparison" component={ComparisonScreen} />
-            <Stack.Screen name="DrillDetail" component={DrillDetailScreen} />
-            <Stack.Screen name="DrillEditor" component={DrillEditorScreen} />
-            <Stack.Screen name="DiscEditor" component={DiscEditorScreen} />
-            <Stack.Screen name="GoalEditor" component={GoalEditorScreen} />
-          </Stack.Navigator>
-        </DataTasks>
-      </SessionGate>
+      <ShownOnceRead>
+        <SessionGate>
+          <DataTasks>
+            <Stack.Navigator screenOptions={{ headerShown: false }}>
+              <Stack.Screen name="Tabs" component={Tabs} />
+              <Stack.Screen name="Setup" component={SetupScreen} options={SHEET} />
+              <Stack.Screen name="Live" component={LiveScreen} options={LIVE} />
+              <Stack.Screen name="Summary" component={SummaryScreen} />
+              <Stack.Screen name="SessionDetail" component={SessionDetailScreen} />
+              <Stack.Screen name="SessionEditor" component={SessionEditorScreen} />
+              <Stack.Screen name="PastSession" component={PastSessionScreen} />
+              <Stack.Screen name="Comparison" component={ComparisonScreen} />
+              <Stack.Screen name="DrillDetail" component={DrillDetailScreen} />
+              <Stack.Screen name="DrillEditor" component={DrillEditorScreen} />
+              <Stack.Screen name="DiscEditor" component={DiscEditorScreen} />
+              <Stack.Screen name="GoalEditor" component={GoalEditorScreen} />
+            </Stack.Navigator>
+          </DataTasks>
+        </SessionGate>
+      </ShownOnceRead>
     </NavigationContainer>
   );
 }

@@ -1,5 +1,5 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { laterScreen } from './laterScreens';
+import { laterScreen } from './launching';
 
 const GoalsScreen = laterScreen(() => import('../screens/goals/GoalsScreen'));
 const MoreScreen = laterScreen(() => import('../screens/more/MoreScreen'));

@@ -4,7 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TabProvider } from '../context/tab';
 import { fonts, Icon, usePalette } from '../design-system';
 import TrainScreen from '../screens/train/TrainScreen';
-import { laterScreen } from './laterScreens';
+import { laterScreen } from './launching';
 import MoreStack from './MoreStack';
 
 const BagScreen = laterScreen(() => import('../screens/bag/BagScreen'));

@@ -26,6 +26,9 @@ function startWorker() {
 // The first worker starts as this module loads, so SQLite gets ready while the rest of the app does.
 let started = startWorker();
 
+/** Resolves once that worker runs, or has failed to. It cannot start while the page's own thread is busy. */
+export const workerStarted = started.ask({}).catch(() => {});
+
 /** Lets that worker take hold of the files ahead of `connect`, which reports any failure. */
 export const claimFiles = () => started.ask({ claim: true }).catch(() => {});
 

@@ -1,6 +1,6 @@
 import initSqlite from '@sqlite.org/sqlite-wasm';
 
-const RETRY_MS = 50;
+const RETRY_MS = 10;
 // The database, its journal, and SQLite's temporary files.
 const FILES_NEEDED = 6;
 let database;
@@ -15,7 +15,7 @@ globalThis.sqlite3ApiConfig = {
 const isOverQuota = (error) => [error, ...logged].some((cause) => cause?.name === 'QuotaExceededError');
 
 // After a reload, the last page's worker can hold the files for a moment longer.
-async function claimFiles(sqlite, triesLeft = 100) {
+async function claimFiles(sqlite, triesLeft = 500) {
   try {
     // Without `preserveOnInitFailure`, the library deletes its files when it cannot open them.
     return await sqlite.installOpfsSAHPoolVfs({
@@ -32,8 +32,20 @@ async function claimFiles(sqlite, triesLeft = 100) {
 const sqliteReady = initSqlite();
 let claimed = null;
 
+// WebAssembly is compiled as it is first called. This has most of it done while the files are awaited.
+function warmUp(sqlite) {
+  const scratch = new sqlite.oo1.DB();
+  scratch.exec(`CREATE TABLE t (a TEXT PRIMARY KEY CHECK (a <> ''), b); CREATE INDEX i ON t (b) WHERE b IN (1, 2);
+    INSERT INTO t VALUES ('a', 1); SELECT group_concat(a), SUM(b) FROM t WHERE b = (SELECT MAX(b) FROM t) ORDER BY a LIMIT 1`);
+  scratch.close();
+}
+
 function claim() {
-  claimed ??= sqliteReady.then(claimFiles);
+  claimed ??= sqliteReady.then((sqlite) => {
+    const pool = claimFiles(sqlite);
+    warmUp(sqlite);
+    return pool;
+  });
   return claimed;
 }
 

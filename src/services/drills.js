@@ -8,6 +8,8 @@ import { newId } from './ids';
 
 const RECENT_DRILLS = 3;
 
+export const BUILT_IN_ONLY = { builtIn: BUILT_IN_DRILLS, custom: [], recent: [] };
+
 /** The `builtIn` and the `custom` drills, and as `recent` the custom ones that were last thrown or made. */
 export async function readDrills(db) {
   const custom = await readCustomDrills(db);

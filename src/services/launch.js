@@ -1,29 +1,35 @@
 import { createDatabase } from '../storage/database';
 import { migrate } from '../storage/migrate';
-import { readSettings } from '../storage/settings';
+import { DEFAULT_SETTINGS, readSettings } from '../storage/settings';
 import { createBackupService } from './backup';
 import { startClock } from './clock';
-import { openSessionService } from './session';
+import { createSessionService } from './session';
 import { startWidgetPublisher } from './widgets/publisher';
 
-/** Opens the data and starts what runs for as long as the app does. Reads no history. */
-export async function launchServices(onUpgradeProgress) {
+/**
+ * Opens the data and starts what runs for as long as the app does. Reads no history. `report` first hears
+ * the `services` before they are open, so that Train can be built meanwhile, and then the fraction of any
+ * upgrade that is `upgraded`.
+ */
+export async function launchServices(report = () => {}) {
   const database = createDatabase();
+  const clock = startClock();
+  const { session, write, readUnfinished } = createSessionService(database);
+  const backups = createBackupService({ database, write });
+  const services = { database, session, write, backups, clock: clock.store };
+  report({ services: { ...services, isOpen: false, settingsAtLaunch: DEFAULT_SETTINGS } });
+
   try {
-    await migrate(database, onUpgradeProgress);
+    await migrate(database, (upgraded) => report({ upgraded }));
     const settingsAtLaunch = await readSettings(database);
-    const { session, write } = await openSessionService(database);
-    const clock = startClock();
+    await readUnfinished();
+    backups.finishAnyErase();
     const widgets = startWidgetPublisher(database, clock.store);
-    const backups = createBackupService({ database, write });
     return {
-      database,
-      session,
-      write,
+      ...services,
+      isOpen: true,
       settingsAtLaunch,
-      clock: clock.store,
       widgets,
-      backups,
       async stop() {
         widgets.stop();
         clock.stop();
@@ -32,6 +38,7 @@ export async function launchServices(onUpgradeProgress) {
       },
     };
   } catch (error) {
+    clock.stop();
     await database.close();
     throw error;
   }

@@ -17,13 +17,13 @@ export default function createLauncher() {
   }
 
   return {
-    /** Gives `ready`, a promise of the services, and `stop()`. */
-    launch(onUpgradeProgress) {
+    /** Gives `ready`, a promise of the services, and `stop()`. `report` is as for `launchServices`. */
+    launch(report) {
       const launch = {};
       return {
         ready: turns.runExclusive(async () => {
           await stopRunning();
-          launch.services = await launchServices(onUpgradeProgress);
+          launch.services = await launchServices(report);
           running = launch;
           return launch.services;
         }),

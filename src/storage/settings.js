@@ -1,4 +1,4 @@
-const DEFAULT_SETTINGS = { units: 'kmh', weekStart: 'mon' };
+export const DEFAULT_SETTINGS = { units: 'kmh', weekStart: 'mon' };
 
 export async function readSettings(db) {
   const [stored] = await db.query('SELECT units, weekStart FROM settings');

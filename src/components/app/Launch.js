@@ -6,11 +6,11 @@ import useLaunch from '../../hooks/useLaunch';
 import LaunchFailure from './LaunchFailure';
 import MessageScreen from './MessageScreen';
 
-/** Renders the app once its data is open, or says why it would not open. */
+/** Renders the app, or says why its data is not open. */
 export default function Launch({ launcher, children }) {
   const { services, error, upgraded, wasSetAside, retry, fail, setAside, carryOn } = useLaunch(launcher);
   if (error) return <LaunchFailure error={error} onRetry={retry} onSetAside={setAside} />;
-  if (services && wasSetAside) {
+  if (services?.isOpen && wasSetAside) {
     const importBackup = () => {
       services.backups.chooseBackup();
       carryOn();

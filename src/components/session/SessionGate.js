@@ -1,5 +1,5 @@
 import PropTypes from 'prop-types';
-import { useCallback, useState } from 'react';
+import { useCallback, useEffect, useState } from 'react';
 import { useServices } from '../../context/services';
 import { Gate } from '../../context/sessionGate';
 import RecoveryPrompt from './RecoveryPrompt';
@@ -8,8 +8,12 @@ const NOTHING_NEXT = { next: () => {} };
 
 /** Offers Resume or Discard for an unfinished session: at launch, and before another is started. */
 export default function SessionGate({ children }) {
-  const { store } = useServices().session;
-  const [asking, setAsking] = useState(() => store.getState().session && NOTHING_NEXT);
+  const { session: { store }, isOpen } = useServices();
+  const [asking, setAsking] = useState(null);
+
+  useEffect(() => {
+    if (isOpen && store.getState().session) setAsking(NOTHING_NEXT);
+  }, [store, isOpen]);
 
   const requireNoSession = useCallback((next) => (store.getState().session ? setAsking({ next }) : next()), [store]);
 

@@ -36,8 +36,7 @@ function failureOf(task, error) {
 /** Export, import and erase, one task at a time. Their state is in `store`, and outlasts any screen. */
 export function createBackupService(services) {
   const store = createStore(() => IDLE);
-  // If it fails again, the next launch tries once more.
-  const erased = finishErase(services).catch(() => {});
+  let erased = Promise.resolve();
 
   function createReporter(taskLabel) {
     let due = 0;
@@ -73,6 +72,8 @@ export function createBackupService(services) {
 
   return {
     store,
+    /** For launch. If it fails again, the next launch tries once more. */
+    finishAnyErase() { erased = finishErase(services).catch(() => {}); },
     /** Resolves once any erase that was cut short has had its try. */
     settled: () => erased,
 

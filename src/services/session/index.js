@@ -2,13 +2,13 @@ import { createLifecycle } from './lifecycle';
 import { createSessionState, readUnfinishedState } from './sessionState';
 import { createThrowing } from './throwing';
 
-/** Takes up the unfinished session, if there is one. Gives every action on it as `session`, and `write`. */
-export async function openSessionService(database) {
+/** Gives `write`, and as `session` every action on the unfinished session, which `readUnfinished()` takes up. */
+export function createSessionService(database) {
   const state = createSessionState(database);
-  state.store.setState(await database.exclusive(readUnfinishedState));
   const { actions, moveToToday } = createLifecycle(database, state);
   return {
     write: state.write,
+    readUnfinished: async () => state.store.setState(await database.exclusive(readUnfinishedState)),
     session: {
       store: state.store,
       /** Resolves once everything tapped so far has been written or refused. */
