@@ -1,4 +1,3 @@
-import { useNavigationState } from '@react-navigation/native';
 import { useQueryClient } from '@tanstack/react-query';
 import PropTypes from 'prop-types';
 import { createContext, useContext, useEffect, useState } from 'react';
@@ -19,10 +18,9 @@ const styles = StyleSheet.create({
  * then does it read. A tab that misses a transaction is outdated, and stays hidden until it is awake and has read
  * again. It remains mounted, so it keeps its state and its place in a list.
  */
-export function TabProvider({ routeKey, underSession, children }) {
+export function TabProvider({ selected, underSession, children }) {
   const { database, isOpen } = useServices();
   const reads = useQueryClient();
-  const selected = useNavigationState(({ routes, index }) => routes[index].key === routeKey);
   const awake = isOpen && selected && !underSession;
   const [outdated, setOutdated] = useState(false);
 
@@ -46,7 +44,7 @@ export function TabProvider({ routeKey, underSession, children }) {
 }
 
 TabProvider.propTypes = {
-  routeKey: PropTypes.string.isRequired,
+  selected: PropTypes.bool.isRequired,
   underSession: PropTypes.bool.isRequired,
   children: PropTypes.node.isRequired,
 };

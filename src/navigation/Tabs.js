@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useNavigationState } from '@react-navigation/native';
+import PropTypes from 'prop-types';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { TabProvider } from '../context/tab';
 import { fonts, Icon, usePalette } from '../design-system';
@@ -30,12 +31,21 @@ const tabOptions = (title, icon, testID) => ({
 
 const SESSION_SCREENS = ['Live', 'Summary'];
 
+// `useNavigationState` reads the state as it is at that moment. In a render that React then skips, an effect
+// would miss the change for good, so the provider gets it as a prop.
+function TabLayout({ routeKey, ...props }) {
+  const selected = useNavigationState(({ routes, index }) => routes[index].key === routeKey);
+  return <TabProvider selected={selected} {...props} />;
+}
+
+TabLayout.propTypes = { routeKey: PropTypes.string.isRequired };
+
 export default function Tabs() {
   const palette = usePalette();
   const { bottom } = useSafeAreaInsets();
   const underSession = useNavigationState(({ routes }) => routes.some(({ name }) => SESSION_SCREENS.includes(name)));
   const layOutTab = ({ route, children }) => (
-    <TabProvider routeKey={route.key} underSession={underSession}>{children}</TabProvider>
+    <TabLayout routeKey={route.key} underSession={underSession}>{children}</TabLayout>
   );
   return (
     <Tab.Navigator
