@@ -1,6 +1,7 @@
 import { notText } from '../domain/backup/format';
 
 const PIECE_BYTES = 2 * 1024 * 1024;
+const BLOB_LENGTH = 1024 * 1024;
 
 // The last export stays in memory, because the browser does not say when a download has finished.
 let outgoingUrl = null;
@@ -11,9 +12,15 @@ export async function removeTemporaryFiles() {
 
 export async function writeOutgoingFile(name, write) {
   const pieces = [];
-  // As a blob, a piece leaves the page's heap.
-  await write((text) => pieces.push(new Blob([text])));
-  const blob = new Blob(pieces, { type: 'application/json' });
+  let pending = '';
+  // As a blob, text leaves the page's heap. Making one is slow, so each holds a good deal.
+  await write((text) => {
+    pending += text;
+    if (pending.length < BLOB_LENGTH) return;
+    pieces.push(new Blob([pending]));
+    pending = '';
+  });
+  const blob = new Blob([...pieces, pending], { type: 'application/json' });
   return {
     size: blob.size,
     async send() {

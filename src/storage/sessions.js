@@ -28,7 +28,11 @@ const PACKED_FIELDS = {
 /** Written with a session, and never read back as part of it. */
 const DERIVED_FIELDS = { serial: TEXT, startedMs: INTEGER, day: TEXT, hits: INTEGER, attempts: INTEGER };
 
-export const SESSION_COLUMNS = [...BOUND_COLUMNS, ...Object.keys(PACKED_FIELDS)];
+const PACKED_COLUMNS = Object.keys(PACKED_FIELDS);
+
+/** What to select for `sessionFromRow`. Each value costs time on its way to JavaScript, so most travel as one. */
+export const SESSION_COLUMNS = `${BOUND_COLUMNS.join(', ')},
+  printf('${PACKED_COLUMNS.map(() => '%s').join(' ')}', ${PACKED_COLUMNS.join(', ')}) AS fields`;
 
 export const IS_UNFINISHED = `status IN (${literals(UNFINISHED_STATUSES)})`;
 
@@ -44,12 +48,22 @@ function toRow({ distanceM, removedMs, targetPrompted, addedLater, ...row }) {
   );
 }
 
-export const sessionFromRow = ({ distanceDm, ...row }) => Object.assign(row, {
-  distanceM: fromDecimetres(distanceDm),
-  removedMs: JSON.parse(row.removedMs),
-  targetPrompted: row.targetPrompted === 1,
-  addedLater: row.addedLater === 1,
-});
+export function sessionFromRow({ fields, ...row }) {
+  const texts = fields.split(' ');
+  const { distanceDm, ...session } = PACKED_COLUMNS.reduce(
+    (read, column, n) => Object.assign(read, { [column]: texts[n] || null }),
+    row,
+  );
+  return Object.assign(session, {
+    distanceM: fromDecimetres(Number(distanceDm)),
+    removedMs: JSON.parse(session.removedMs),
+    targetAttempts: session.targetAttempts && Number(session.targetAttempts),
+    savedOrder: session.savedOrder && Number(session.savedOrder),
+    setSize: Number(session.setSize),
+    targetPrompted: session.targetPrompted === '1',
+    addedLater: session.addedLater === '1',
+  });
+}
 
 /** Inserts up to a page of sessions, each with its `hits` and `attempts`, and optionally its `serial`. */
 export function insertSessions(db, sessions) {
@@ -71,7 +85,7 @@ export function insertSessions(db, sessions) {
 export const updateSession = (db, id, changes) => updateRow(db, 'sessions', id, toRow(changes));
 
 async function findFirst(db, clauses, params) {
-  const [row] = await db.query(`SELECT ${SESSION_COLUMNS.join(', ')} FROM sessions ${clauses} LIMIT 1`, params);
+  const [row] = await db.query(`SELECT ${SESSION_COLUMNS} FROM sessions ${clauses} LIMIT 1`, params);
   return row ? sessionFromRow(row) : null;
 }
 

@@ -10,7 +10,7 @@ export const SESSIONS_PER_PAGE = 80;
 
 async function selectWhole(db, condition, params) {
   const rows = await db.query(
-    `SELECT ${SESSION_COLUMNS.join(', ')}, (SELECT ${PACKED_ENTRIES} FROM attempts WHERE session = serial) AS packed
+    `SELECT ${SESSION_COLUMNS}, (SELECT ${PACKED_ENTRIES} FROM attempts WHERE session = serial) AS packed
       FROM sessions WHERE status <> 'discarded' AND ${condition}`,
     params,
   );
@@ -37,13 +37,18 @@ export const findUnfinishedSession = async (db) => (await selectWhole(db, IS_UNF
 /** Deletes sessions, discarded or not, with their entries and totals. */
 export const deleteSessions = (db, ids) => db.query(`DELETE FROM sessions WHERE id IN (${placeholders(ids.length)})`, ids);
 
-/** Stores whole sessions with their totals, in the place of any with the same ids. For use in a transaction. */
-export async function putWholeSessions(db, sessions) {
-  if (sessions.length === 0) return;
-  await deleteSessions(db, sessions.map(({ id }) => id));
+/** Stores up to a page of new whole sessions, with their totals. For use in a transaction. */
+export async function insertWholeSessions(db, sessions) {
   const [{ last }] = await db.query('SELECT COALESCE(MAX(serial), 0) AS last FROM sessions');
   const numbered = sessions.map((session, n) => ({ ...session, ...tallyOf(session.entries), serial: last + n + 1 }));
   await insertSessions(db, numbered);
   await insertTotals(db, numbered.filter(({ status }) => status === 'saved'));
   await insertEntries(db, numbered);
+}
+
+/** Stores whole sessions in the place of any with the same ids. For use in a transaction. */
+export async function putWholeSessions(db, sessions) {
+  if (sessions.length === 0) return;
+  await deleteSessions(db, sessions.map(({ id }) => id));
+  await insertWholeSessions(db, sessions);
 }

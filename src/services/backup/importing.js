@@ -8,7 +8,9 @@ import { isUnfinished } from '../../domain/sessionRules';
 import { writingAhead } from '../../storage/database';
 import { deleteRecords, LIST_TABLES, readInventory } from '../../storage/everything';
 import { writeSettings } from '../../storage/settings';
-import { findUnfinishedSession, findWholeSession, putWholeSessions, readSessionsById } from '../../storage/wholeSessions';
+import {
+  findUnfinishedSession, findWholeSession, insertWholeSessions, putWholeSessions, readSessionsById,
+} from '../../storage/wholeSessions';
 import { importingWithSafetyCopy } from './safetyCopy';
 
 export const replaceWith = importingWithSafetyCopy(async (db, backup, onProgress, keepCopy) => {
@@ -17,7 +19,7 @@ export const replaceWith = importingWithSafetyCopy(async (db, backup, onProgress
   await writeSettings(db, backup.settings);
   for (const [list, table] of Object.entries(LIST_TABLES)) await table.insert(db, backup[list]);
   await writingAhead(db, (ahead) => (
-    backup.eachPage((page) => putWholeSessions(ahead, page.map(sessionFromFile)), onProgress)
+    backup.eachPage((page) => insertWholeSessions(ahead, page.map(sessionFromFile)), onProgress)
   ));
 });
 
