@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { assertAccessible } from './support/accessibility.mjs';
 import { openApp } from './support/openApp.mjs';
+import { exposeSql, runSql } from './support/sql.mjs';
 
 const overlap = (a, b) => a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;
 
@@ -28,5 +29,14 @@ for (const [width, height] of [[320, 568], [390, 844]]) {
     await app.throws('H');
     await app.endAndSave();
     await assertClearOf(app, 'period-week', 'tab-train');
+  });
+
+  test(`a toast in Live Session leaves the score, End and the pads in sight at ${width}×${height}`, async (t) => {
+    const app = await openApp(t, { viewport: { width, height }, prepare: exposeSql });
+    await app.startQuick();
+    await runSql(app.page, 'PRAGMA query_only = ON');
+    await app.tap('hit');
+    await app.see('toast', /not saved/);
+    await assertClearOf(app, 'live-count', 'live-accuracy', 'live-streak', 'end', 'undo', 'hit');
   });
 }

@@ -283,6 +283,31 @@ test('in a drill, Swap goes to its other type from the first throw', async () =>
   await app.see('live-throw-type', 'Flick');
 });
 
+test('a quick session can swap at once to the type last thrown with its own, and a drill of one type cannot', async () => {
+  const saved = (day, throws) => ({ at: `2026-05-0${day}T10:00Z`, throws });
+  await seedSaved(
+    saved(1, { backhand: 'HH', reset: 'HHHH' }),
+    saved(2, { backhand: 'HH', huck: 'H', flick: 'HM' }),
+    saved(3, { backhand: 'H' }),
+    saved(4, { overhead: 'H', break: 'H' }),
+  );
+  const app = openApp();
+  const seeNoSwap = async () => {
+    await app.see('live-count');
+    await untilQuiet();
+    expect(app.texts('swap-type')).toEqual([]);
+    await app.tapEach('end', 'summary-discard', 'dialog-confirm');
+  };
+  await app.startQuick('throw-type-putt');
+  await seeNoSwap();
+  await app.tapText('Backhand Basics');
+  await app.tapEach('drill-start', 'setup-start');
+  await seeNoSwap();
+  await app.startQuick();
+  await app.tap('swap-type');
+  await app.see('live-throw-type', 'Flick');
+});
+
 test('no text can outgrow its fixed place at 200% text size', async () => {
   const app = await resumed({ drill: aDrill(), throws: 'HHMH' });
   const unbounded = () => screen.getAllByText(/./)

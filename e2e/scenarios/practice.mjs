@@ -109,11 +109,13 @@ export default {
     await app.see('live-usual', 'Putt: 1/1 · usually 70%');
   },
 
-  '120 throws that change type every ten take at most 135 taps': async (app) => {
-    await app.logSession('H');
+  '120 throws that change type every ten take at most 135 taps the second time': async (app) => {
+    await app.startQuick();
+    await app.tapEach('hit', 'live-throw-type', 'throw-type-flick', 'hit');
+    await app.endAndSave();
     const [backhands, flicks] = ['hit', 'miss'].map((pad) => Array(10).fill(pad));
     const rounds = Array(5).fill(['swap-type', ...backhands, 'swap-type', ...flicks]).flat();
-    const taps = ['repeat-session', ...backhands, 'live-throw-type', 'throw-type-flick', ...flicks, ...rounds];
+    const taps = ['quick-session', 'setup-start', ...backhands, 'swap-type', ...flicks, ...rounds];
     assert.ok(await tapsFromLaunch(app, [...taps, 'end', 'summary-save']) <= 135);
     await app.tap('history-row');
     await app.see('breakdown-backhand', /60\/60/);

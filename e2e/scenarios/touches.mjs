@@ -88,13 +88,27 @@ export default {
     await app.see('session-attempts', '10');
   },
 
-  'Resume covers the pads while paused, and works beside a resting finger': async (app, fingers) => {
-    await app.tap('pause');
-    await app.see('pause', /Resume$/);
+  'every Hit counts while a finger rests on End, which ends nothing': restingOn('end'),
+
+  'Pause, Resume over the pads, and End all work beside a resting finger': async (app, fingers) => {
     const resting = await fingers.down('live-count');
     await fingers.tap('pause');
+    await app.see('pause', /Resume$/);
+    await fingers.tap('pause');
     await app.see('pause', 'Pause');
+    await fingers.tap('end');
+    await app.see('session-attempts', '0');
     await resting.up();
-    await seeLogged(app, fingers, 0, 0);
+  },
+
+  'the target prompt is answered beside a resting finger': async (app, fingers) => {
+    await app.tapEach('end', 'summary-discard', 'dialog-confirm');
+    await app.tapText('Huck Ladder');
+    await app.tapEach('drill-start', 'setup-start', 'set-size', 'set-size-20', 'set-hits-9');
+    await app.see('target-prompt');
+    const resting = await fingers.down('live-count');
+    await fingers.tap('target-continue');
+    await app.see('live-target', '20 of 20');
+    await resting.up();
   },
 };

@@ -15,7 +15,7 @@ export { default as Meter } from './components/Meter';
 export { default as Row } from './components/Row';
 export { default as Section } from './components/Section';
 export { default as Segments } from './components/Segments';
-export { default as TapShield, shieldSpot } from './components/TapShield';
+export { default as TapShield, actOnce } from './components/TapShield';
 export { default as Text } from './components/Text';
 export { default as TextField } from './components/TextField';
 export { default as Touchable } from './components/Touchable';

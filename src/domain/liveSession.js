@@ -18,12 +18,15 @@ export const largestSet = (log) => Math.min(MAX_LIVE_SET_SIZE, MAX_ATTEMPTS - lo
 /** The throws that a pad logs: the selected set size, or near the cap what fits. A full session keeps its pads. */
 export const padSetSize = ({ selection, log }) => Math.min(selection.setSize, largestSet(log) || Infinity);
 
-/** The type that Swap goes to: the `previous` selection, else the last other one thrown, else the drill's other. */
-export function otherThrowType({ selection, log, drill }, previous) {
+/**
+ * The type that Swap goes to: the `previous` selection, else the last other one thrown, else the drill's other,
+ * or without a drill the one that earlier sessions `paired` with it.
+ */
+export function otherThrowType({ selection, log, drill }, previous, paired) {
   if (previous) return previous;
   let step = log;
   while (step.entry?.throwType === selection.throwType) step = step.before;
-  return step.entry?.throwType ?? drill?.throwTypes.find((type) => type !== selection.throwType) ?? null;
+  return step.entry?.throwType ?? (drill?.throwTypes ?? [paired]).find((type) => type !== selection.throwType) ?? null;
 }
 
 /** The drill's step that says what to count as a Hit, or the general rule. */

@@ -10,7 +10,7 @@ import { RESULT_LABELS, THROW_TYPE_LABELS } from '../domain/throwTypes';
 import { buzz } from '../platform/haptics';
 import { announce } from '../platform/screenReader';
 import { holdScreenAwake } from '../platform/wakeLock';
-import { readUsualCounts } from '../services/setups';
+import { readPairedType, readUsualCounts } from '../services/setups';
 import { useSessionValue } from './session';
 import useAction from './useAction';
 import useReportFailure from './useReportFailure';
@@ -128,9 +128,11 @@ export function useThrowControls() {
 /** The throw type that Swap goes to, or null. */
 export function useOtherThrowType() {
   const current = useSessionValue((state) => state.selection.throwType);
+  const [opening] = useState(current);
+  const paired = useStored('paired type', readPairedType, [opening]).data;
   const [types, setTypes] = useState({ current, previous: null });
   if (types.current !== current) setTypes({ current, previous: types.current });
-  return useSessionValue((state) => otherThrowType(state, types.previous));
+  return useSessionValue((state) => otherThrowType(state, types.previous, paired));
 }
 
 /** What the thrower usually makes with the selected type and distance. It is read when they change, never on a tap. */

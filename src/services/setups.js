@@ -6,7 +6,7 @@ import { readRecentDistances } from '../storage/habits';
 import { findLastThrownSession } from '../storage/sessions';
 import { readBag } from './bag';
 
-export { readUsualCounts } from '../storage/habits';
+export { readPairedType, readUsualCounts } from '../storage/habits';
 
 /** Each is null if the session has none, or it is gone. */
 export async function readDrillAndDisc(db, session) {

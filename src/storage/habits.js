@@ -1,4 +1,5 @@
 // What the thrower has done lately. Each read stops after a few sessions, so none slows with history.
+import { ANY_TYPE } from '../domain/throwTypes';
 import { fromDecimetres, toDecimetres } from './attempts';
 
 const LATEST_SESSIONS = 20;
@@ -15,6 +16,19 @@ export async function readUsualCounts(db, throwType, distanceM) {
     params,
   );
   return counts;
+}
+
+/** The type that was last thrown in one session with this one, or null. Of several, it is the most thrown. */
+export async function readPairedType(db, throwType) {
+  const [paired] = await db.query(
+    `SELECT other.throwType FROM (
+        SELECT session, startedMs FROM session_totals WHERE throwType = ?
+        ORDER BY day DESC, startedMs DESC LIMIT ${LATEST_SESSIONS}
+      ) latest CROSS JOIN session_totals other ON other.session = latest.session
+      WHERE other.throwType NOT IN (?, ?) ORDER BY latest.startedMs DESC, other.attempts DESC LIMIT 1`,
+    [throwType, throwType, ANY_TYPE],
+  );
+  return paired?.throwType ?? null;
 }
 
 /** The distances of the latest saved sessions, the last used first. */

@@ -29,7 +29,7 @@ const useStyles = themedStyles((palette) => ({
 
 /**
  * The toast, while its screen is in sight. It takes room of its own, so that it covers nothing. On a
- * screen where nothing may move it is `floating`: over the top of its parent, and without its action.
+ * screen where nothing may move it is `floating`: small, over what follows it, and without its action.
  */
 export default function NoticeBanner({ floating = false }) {
   const styles = useStyles();
@@ -38,7 +38,7 @@ export default function NoticeBanner({ floating = false }) {
   if (!useIsFocused() || !notice) return null;
   const { text, kind, action } = notice;
   const { icon, tone } = LOOKS[kind];
-  const words = { tone, maxFontSizeMultiplier: 1.3 };
+  const words = floating ? { tone, variant: 'label', allowFontScaling: false } : { tone, maxFontSizeMultiplier: 1.3 };
 
   function act() {
     notify(null);

@@ -16,6 +16,13 @@ export function shieldSpot({ pageX, pageY }) {
   timer = setTimeout(() => useSpot.setState(null, true), DOUBLE_TAP_MS);
 }
 
+/** Runs the `action` of a touch, shielding its spot. A slow action changes the screen as it ends, so then too. */
+export async function actOnce(touch, action) {
+  shieldSpot(touch);
+  await action();
+  shieldSpot(touch);
+}
+
 const styles = StyleSheet.create({
   shield: { position: windowPosition, width: 2 * REACH, height: 2 * REACH },
 });

@@ -3,7 +3,7 @@ import { Pressable, StyleSheet } from 'react-native';
 import { notePressed } from '../clearance';
 import { styleProp } from '../propTypes';
 import { MIN_TOUCH } from '../tokens';
-import { shieldSpot } from './TapShield';
+import { actOnce } from './TapShield';
 
 const styles = StyleSheet.create({
   target: { minWidth: MIN_TOUCH, minHeight: MIN_TOUCH },
@@ -11,13 +11,9 @@ const styles = StyleSheet.create({
   disabled: { opacity: 0.4 },
 });
 
-// The spot is shielded again when a slow action ends, which is when it changes the screen.
-const shielded = (onPress) => async (event) => {
-  const touch = event?.nativeEvent ?? {};
+const shielded = (onPress) => (event) => {
   notePressed(event);
-  shieldSpot(touch);
-  await onPress();
-  shieldSpot(touch);
+  return actOnce(event?.nativeEvent ?? {}, onPress);
 };
 
 /** Everything tappable: it has a role, fits a thumb, shows that it was pressed, and counts a double tap once. */

@@ -21,7 +21,8 @@ const useStyles = themedStyles((palette) => ({
   page: { flex: 1, backgroundColor: palette.page, touchAction: 'none', userSelect: 'none' },
   wide: { flexDirection: 'row', justifyContent: 'space-between' },
   abovePads: { flex: 1, marginBottom: -PAD_REACH },
-  score: { flex: 1, zIndex: 1 },
+  score: { flex: 1 },
+  toast: { zIndex: 1 },
 }));
 
 export default function LiveScreen() {
@@ -45,11 +46,10 @@ export default function LiveScreen() {
       <View style={wide ? { width: panelWidth } : styles.abovePads}>
         <LiveBar>{inBar ? <Scoreboard score={score} /> : <SessionTitle />}</LiveBar>
         {conditions && <Conditions />}
-        <View style={styles.score}>
-          {!inBar && <Scoreboard score={score} />}
-          <NoticeBanner floating />
-        </View>
+        <View style={styles.score}>{!inBar && <Scoreboard score={score} />}</View>
         {note > 0 && words}
+        {/* A toast lies over the strip, so that it never hides the score. */}
+        <View style={styles.toast}><NoticeBanner floating /></View>
         {strip && <StatusStrip hasTarget={hasTarget}>{note === 0 && words}</StatusStrip>}
         <Tools width={panelWidth} withRedo={!strip} />
         {/* The latest throws lie between Undo and the pads, so that a tap which misses a pad does nothing. */}

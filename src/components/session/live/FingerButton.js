@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
-import { styleProp } from '../../../design-system';
+import { actOnce, styleProp } from '../../../design-system';
 import useFingers, { usePressed } from './useFingers';
 
 const ACTIVATE = [{ name: 'activate' }];
@@ -38,12 +38,12 @@ Face.propTypes = { pad: PropTypes.string.isRequired, disabled: PropTypes.bool.is
 /**
  * A button that counts every tap by the rule in `domain/touches`, whatever other fingers do. `Pressable`
  * follows only the first finger on the screen. `area` places it, and its padding takes touches too.
- * `onPress` is given the touch, if there was one.
+ * With `once`, for a button that changes what is under the thumb, a double tap counts once.
  */
 export default function FingerButton({
-  label = undefined, disabled = false, onPress, area = null, style = null, testID, children,
+  label = undefined, disabled = false, once = false, onPress, area = null, style = null, testID, children,
 }) {
-  const press = (touch) => disabled || onPress(touch);
+  const press = (touch) => disabled || (once ? actOnce({ pageX: touch?.x, pageY: touch?.y }, onPress) : onPress());
   const { gesture, pad, forget } = useFingers(press);
   return (
     <GestureDetector gesture={gesture}>
@@ -75,6 +75,7 @@ export default function FingerButton({
 FingerButton.propTypes = {
   label: PropTypes.string,
   disabled: PropTypes.bool,
+  once: PropTypes.bool,
   onPress: PropTypes.func.isRequired,
   area: styleProp,
   style: styleProp,

@@ -1,14 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
-import { Button, space } from '../../../design-system';
+import { space } from '../../../design-system';
 import { CONTROL_HEIGHT } from '../../../domain/liveLayout';
 import { useLiveActions } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
+import LiveButton from './LiveButton';
+
+const SIDE_WIDTH = 68;
 
 const styles = StyleSheet.create({
   bar: { height: CONTROL_HEIGHT, flexDirection: 'row', alignItems: 'center', gap: space.xs },
-  side: { width: '21%', minWidth: 64, maxWidth: 84, paddingHorizontal: space.xs },
 });
 
 /** The rare actions, at the top and away from the thumb, on either side of `children`. */
@@ -21,9 +23,9 @@ export default function LiveBar({ children }) {
     : { title: 'Pause', onPress: pause, testID: 'pause' };
   return (
     <View style={styles.bar}>
-      <Button key={first.testID} compact kind="secondary" style={styles.side} {...first} />
+      <LiveButton key={first.testID} width={SIDE_WIDTH} {...first} />
       {children}
-      <Button compact title="End" kind="secondary" onPress={end} style={styles.side} testID="end" />
+      <LiveButton title="End" width={SIDE_WIDTH} onPress={end} testID="end" />
     </View>
   );
 }

@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
-import { Icon, radius, shieldSpot, space, Text, themedStyles } from '../../../design-system';
+import { Icon, radius, space, Text, themedStyles } from '../../../design-system';
 import { SINGLE_THROWS } from '../../../domain/entries';
 import { PAD_REACH } from '../../../domain/liveLayout';
 import { padSetSize } from '../../../domain/liveSession';
@@ -60,11 +60,6 @@ export default function Pads({ size }) {
   const paused = useSessionValue((state) => state.session?.status === 'paused');
   const setSize = useSessionValue(padSetSize);
 
-  function resume(touch) {
-    if (touch) shieldSpot({ pageX: touch.x, pageY: touch.y });
-    unpause();
-  }
-
   return (
     <View style={{ width: size.width, height: size.height + PAD_REACH }}>
       {setSize > 1 ? <SetPads setSize={setSize} size={size} disabled={disabled} onLog={logEntry} /> : (
@@ -86,7 +81,7 @@ export default function Pads({ size }) {
       )}
       {paused && (
         <View style={styles.cover}>
-          <WordPad amber word="Resume" icon="play" height={size.height} onPress={resume} area={styles.fill} testID="pause" />
+          <WordPad amber once word="Resume" icon="play" height={size.height} onPress={unpause} area={styles.fill} testID="pause" />
         </View>
       )}
     </View>

@@ -1,12 +1,13 @@
 import PropTypes from 'prop-types';
 import { View } from 'react-native';
-import { Button, Icon, Meter, radius, space, Text, themedStyles } from '../../../design-system';
+import { Icon, Meter, radius, space, Text, themedStyles } from '../../../design-system';
 import { describeEntry } from '../../../domain/entries';
 import { CONTROL_HEIGHT, STRIP_HEIGHT } from '../../../domain/liveLayout';
 import { awaitsTargetAnswer, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import { useLiveActions, useThrowControls } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
 import FingerButton from './FingerButton';
+import LiveButton from './LiveButton';
 import SessionText from './SessionText';
 
 const PROMPTS = { full: `${MAX_ATTEMPTS} throws is the limit. End this session.`, target: 'Target reached' };
@@ -71,10 +72,8 @@ export default function StatusStrip({ hasTarget, children = null }) {
     return (
       <View style={[styles.strip, styles.prompt]} testID={`${status}-prompt`}>
         <Text variant="strong" numberOfLines={2} allowFontScaling={false} style={styles.fill}>{PROMPTS[status]}</Text>
-        <Button compact title="End" kind="navy" onPress={end} testID={`${status}-end`} />
-        {status === 'target' && (
-          <Button compact title="Continue" kind="navy" onPress={passTarget} testID="target-continue" />
-        )}
+        <LiveButton navy title="End" width={56} onPress={end} testID={`${status}-end`} />
+        {status === 'target' && <LiveButton navy title="Continue" width={92} onPress={passTarget} testID="target-continue" />}
       </View>
     );
   }
