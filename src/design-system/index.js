@@ -1,7 +1,9 @@
 export { default as AskingButton } from './components/AskingButton';
 export { default as Badge } from './components/Badge';
 export { default as Button } from './components/Button';
+export { default as ButtonRow } from './components/ButtonRow';
 export { default as Card } from './components/Card';
+export { default as ChoiceDialog } from './components/ChoiceDialog';
 export { default as Choices, optionsOf } from './components/Choices';
 export { default as Confirm, ConfirmButtons } from './components/Confirm';
 export { default as Dialog } from './components/Dialog';

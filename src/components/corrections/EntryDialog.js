@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
-import { StyleSheet } from 'react-native';
-import { Button, Dialog, Row, space } from '../../design-system';
+import { StyleSheet, View } from 'react-native';
+import { Button, ButtonRow, Dialog, Row, space } from '../../design-system';
 import { endOfRun } from '../../domain/corrections';
 import { countOf } from '../../domain/counts';
 import { isSet } from '../../domain/entries';
@@ -11,7 +11,7 @@ import entriesProp from '../session/entriesProp';
 import ThrowTypeChoices from '../session/ThrowTypeChoices';
 import { BoundDistance, CountFields } from './fields';
 
-const styles = StyleSheet.create({ shared: { flexGrow: 1, flexShrink: 1, paddingHorizontal: space.sm } });
+const styles = StyleSheet.create({ first: { alignItems: 'flex-end', gap: space.xs }, fill: { flex: 1 } });
 
 function reachOf(entries, index) {
   const { attempts } = tallyOf(entries.slice(index + 1, endOfRun(entries, index)));
@@ -24,28 +24,33 @@ export default function EntryDialog({ session, throws, mark, onDone }) {
   const entry = throws.entries[mark.index];
   const editor = useEntryEditor(throws, mark.index, onDone);
   const cancel = () => onDone(throws);
-  const shared = { compact: true, kind: 'secondary', style: styles.shared };
-  const remove = <Button {...shared} title="Remove" onPress={editor.remove} testID="attempt-remove" />;
 
   return (
-    <Dialog title={describeMark({ ...mark, entry })} message={clockOf(session, entry)} onDismiss={cancel}>
-      {isSet(entry) ? <CountFields control={editor.control} testID="set" /> : (
-        <Row>
-          <Button {...shared} kind="navy" title={`Make it a ${entry.hits ? 'Miss' : 'Hit'}`} onPress={editor.flip} testID="attempt-flip" />
-          {remove}
-        </Row>
+    <Dialog
+      title={describeMark({ ...mark, entry })}
+      message={clockOf(session, entry)}
+      onDismiss={cancel}
+      footer={(
+        <ButtonRow
+          other={{ title: 'Cancel', onPress: cancel, testID: 'attempt-cancel' }}
+          main={{ title: 'Apply', onPress: editor.apply, testID: 'attempt-apply' }}
+        />
       )}
+    >
+      <Row style={styles.first}>
+        <View style={styles.fill}>
+          {isSet(entry)
+            ? <CountFields control={editor.control} testID="set" />
+            : <Button compact kind="navy" title={`Make it a ${entry.hits ? 'Miss' : 'Hit'}`} onPress={editor.flip} testID="attempt-flip" />}
+        </View>
+        <Button compact kind="plainDanger" title="Remove" onPress={editor.remove} testID="attempt-remove" />
+      </Row>
       <ThrowTypeChoices
         label={`For ${reachOf(throws.entries, mark.index)}`}
         value={entry.throwType}
         onChange={editor.chooseType}
       />
       <BoundDistance control={editor.control} onSubmitEditing={editor.apply} testID="attempt-distance" />
-      <Row>
-        {isSet(entry) && remove}
-        <Button {...shared} title="Cancel" onPress={cancel} testID="attempt-cancel" />
-        <Button {...shared} kind="primary" title="Apply" onPress={editor.apply} testID="attempt-apply" />
-      </Row>
     </Dialog>
   );
 }

@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
 import { useState } from 'react';
-import { Button, Choices, Dialog, Field } from '../../design-system';
+import { Button, ChoiceDialog, Field } from '../../design-system';
 import { usePastSessionEditor } from '../../hooks/savedSessions';
 import BoundDay from '../app/BoundDay';
 import { BoundChoices } from '../app/BoundFields';
@@ -31,15 +31,15 @@ export default function PastSessionForm({ title, drills, discs }) {
       <BoundDistance control={control} testID="past-distance" />
       <ContextFields editor={editor} discs={discs} />
       {choosing && (
-        <Dialog title="Choose a drill" onDismiss={() => setChoosing(false)}>
-          <Choices
-            label="Drill"
-            options={[NO_DRILL, ...drills.map(({ id, name }) => ({ value: id, label: name }))]}
-            value={drill?.id ?? NO_DRILL.value}
-            onChange={chooseDrill}
-            testID="past-drill"
-          />
-        </Dialog>
+        <ChoiceDialog
+          title="Choose a drill"
+          label="Drill"
+          options={[NO_DRILL, ...drills.map(({ id, name }) => ({ value: id, label: name }))]}
+          value={drill?.id ?? NO_DRILL.value}
+          onChange={chooseDrill}
+          onCancel={() => setChoosing(false)}
+          testID="past-drill"
+        />
       )}
     </EditorPage>
   );

@@ -1,9 +1,7 @@
 import PropTypes from 'prop-types';
 import { memo, useState } from 'react';
 import { ScrollView, View } from 'react-native';
-import {
-  Button, Choices, Dialog, Icon, radius, space, Text, themedStyles, Touchable,
-} from '../../design-system';
+import { Button, ChoiceDialog, Icon, radius, space, Text, themedStyles, Touchable } from '../../design-system';
 import { formatDistance } from '../../domain/distance';
 import { isFiltering, NO_FILTER } from '../../domain/filters';
 import { sessionTitle } from '../../domain/sessionRules';
@@ -99,18 +97,18 @@ function FilterBar({ filter, choices: { values, drillNames }, onChange }) {
         />
       )}
       {open && (
-        <Dialog title="Narrow your progress" onDismiss={() => setOpen(null)}>
-          <Choices
-            label={FIELDS[open].name}
-            options={[
-              { value: ANY, label: 'Any' },
-              ...values[open].map((value) => ({ value: String(value), label: labelOf(open, value) })),
-            ]}
-            value={String(filter[open] ?? ANY)}
-            onChange={choose}
-            testID={FIELDS[open].testID}
-          />
-        </Dialog>
+        <ChoiceDialog
+          title="Filter Progress"
+          label={FIELDS[open].name}
+          options={[
+            { value: ANY, label: 'Any' },
+            ...values[open].map((value) => ({ value: String(value), label: labelOf(open, value) })),
+          ]}
+          value={String(filter[open] ?? ANY)}
+          onChange={choose}
+          onCancel={() => setOpen(null)}
+          testID={FIELDS[open].testID}
+        />
       )}
     </View>
   );

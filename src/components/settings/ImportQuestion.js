@@ -1,12 +1,9 @@
 import PropTypes from 'prop-types';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
-import { Button, ConfirmButtons, Dialog, Row, Text } from '../../design-system';
+import { Button, ButtonRow, ConfirmButtons, Dialog, Text } from '../../design-system';
 import { describeInventory } from '../../domain/backup/inventory';
 import { formatMoment } from '../../domain/stamps';
 import { useBackups } from '../../hooks/backup';
-
-const styles = StyleSheet.create({ half: { flex: 1 } });
 
 /** What a backup holds and what each way of importing it does. Replace asks again if the device has records. */
 export default function ImportQuestion({ backup, onDevice, safetyCopy = null }) {
@@ -32,16 +29,10 @@ export default function ImportQuestion({ backup, onDevice, safetyCopy = null }) 
       onDismiss={dismiss}
       footer={(
         <>
-          <Row>
-            <Button title="Merge" onPress={merge} style={styles.half} testID="import-merge" />
-            <Button
-              title="Replace"
-              kind="secondary"
-              onPress={lost ? () => setConfirming(true) : replace}
-              style={styles.half}
-              testID="import-replace"
-            />
-          </Row>
+          <ButtonRow
+            other={{ title: 'Replace', onPress: lost ? () => setConfirming(true) : replace, testID: 'import-replace' }}
+            main={{ title: 'Merge', onPress: merge, testID: 'import-merge' }}
+          />
           <Button title="Cancel" kind="plain" onPress={dismiss} testID="dialog-cancel" />
         </>
       )}

@@ -6,7 +6,7 @@ import Breakdowns from '../../components/session/Breakdowns';
 import Comparisons from '../../components/session/Comparisons';
 import discardQuestion from '../../components/session/discardQuestion';
 import SessionResult from '../../components/session/SessionResult';
-import { AskingButton, Button, Icon, Row, space, Text, TextField } from '../../design-system';
+import { AskingButton, Button, ButtonRow, Icon, Row, Text, TextField } from '../../design-system';
 import { formatDay } from '../../domain/days';
 import { MAX_NOTE_LENGTH } from '../../domain/schemas/session';
 import { dayOfStamp } from '../../domain/stamps';
@@ -14,7 +14,7 @@ import { describeWind } from '../../domain/wind';
 import { useSettings } from '../../hooks/settings';
 import { useSummary } from '../../hooks/summary';
 
-const styles = StyleSheet.create({ half: { flex: 1, paddingHorizontal: space.sm }, words: { flex: 1 } });
+const styles = StyleSheet.create({ words: { flex: 1 } });
 
 const staleWords = ({ startedAt }, { attempts }) => (
   `This session is from ${formatDay(dayOfStamp(startedAt), 'EEEE d MMMM')}. `
@@ -41,16 +41,10 @@ export default function SummaryScreen() {
         </>
       )}
       footer={(
-        <Row>
-          <Button
-            title="Keep throwing"
-            kind="secondary"
-            onPress={() => leave('keepThrowing')}
-            style={styles.half}
-            testID="summary-keep-throwing"
-          />
-          <Button title="Save" onPress={() => leave('save')} style={styles.half} testID="summary-save" />
-        </Row>
+        <ButtonRow
+          other={{ title: 'Keep throwing', onPress: () => leave('keepThrowing'), testID: 'summary-keep-throwing' }}
+          main={{ title: 'Save', onPress: () => leave('save'), testID: 'summary-save' }}
+        />
       )}
     >
       {stale && (

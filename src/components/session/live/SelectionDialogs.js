@@ -1,27 +1,28 @@
 // The dialogs that change what the next throws are logged as. Each gives `onChoose` its part of the selection.
 import PropTypes from 'prop-types';
 import { useState } from 'react';
-import { Button, Choices, Dialog } from '../../../design-system';
+import { ButtonRow, ChoiceDialog, Dialog } from '../../../design-system';
 import { distanceText, readDistance } from '../../../domain/distance';
 import { distancesToOffer, largestSet } from '../../../domain/liveSession';
 import { useSessionValue, useSetupOptions } from '../../../hooks/session';
 import { useSettings } from '../../../hooks/settings';
 import DistanceField from '../DistanceField';
-import ThrowTypeChoices from '../ThrowTypeChoices';
+import { THROW_TYPE_OPTIONS } from '../ThrowTypeChoices';
 
 const propTypes = { onChoose: PropTypes.func.isRequired, onCancel: PropTypes.func.isRequired };
 
 export function ThrowTypeDialog({ onChoose, onCancel }) {
   const value = useSessionValue((state) => state.selection.throwType);
   return (
-    <Dialog title="Change throw type" onDismiss={onCancel}>
-      <ThrowTypeChoices
-        label="For the throws that follow"
-        value={value}
-        onChange={(throwType) => onChoose({ throwType })}
-      />
-      <Button title="Cancel" kind="secondary" onPress={onCancel} testID="dialog-cancel" />
-    </Dialog>
+    <ChoiceDialog
+      title="Change throw type"
+      label="For the throws that follow"
+      options={THROW_TYPE_OPTIONS}
+      value={value}
+      onChange={(throwType) => onChoose({ throwType })}
+      onCancel={onCancel}
+      testID="throw-type"
+    />
   );
 }
 
@@ -34,20 +35,16 @@ export function SetSizeDialog({ onChoose, onCancel }) {
     { value: String(n + 1), label: n === 0 ? 'Single throws' : String(n + 1) }
   ));
   return (
-    <Dialog
+    <ChoiceDialog
       title="Log in sets"
-      message="Throw a stack, and then tap the number that hit."
-      onDismiss={onCancel}
-      footer={<Button title="Cancel" kind="secondary" onPress={onCancel} testID="dialog-cancel" />}
-    >
-      <Choices
-        label="Throws in a set"
-        options={options}
-        value={String(setSize)}
-        onChange={(size) => onChoose({ setSize: Number(size) })}
-        testID="set-size"
-      />
-    </Dialog>
+      message="Throw a stack, then tap how many hit."
+      label="Throws in a set"
+      options={options}
+      value={String(setSize)}
+      onChange={(size) => onChoose({ setSize: Number(size) })}
+      onCancel={onCancel}
+      testID="set-size"
+    />
   );
 }
 
@@ -73,7 +70,17 @@ export function DistanceDialog({ onChoose, onCancel }) {
   }
 
   return (
-    <Dialog title="Change distance" message="For the throws that follow." onDismiss={onCancel}>
+    <Dialog
+      title="Change distance"
+      message="For the throws that follow."
+      onDismiss={onCancel}
+      footer={(
+        <ButtonRow
+          other={{ title: 'Cancel', onPress: onCancel, testID: 'dialog-cancel' }}
+          main={{ title: 'Apply', onPress: () => apply(text), testID: 'distance-apply' }}
+        />
+      )}
+    >
       <DistanceField
         selectTextOnFocus
         autoFocus={offered.length === 0}
@@ -85,8 +92,6 @@ export function DistanceDialog({ onChoose, onCancel }) {
         onSubmitEditing={() => apply(text)}
         testID="distance-input"
       />
-      <Button title="Apply" onPress={() => apply(text)} testID="distance-apply" />
-      <Button title="Cancel" kind="secondary" onPress={onCancel} testID="dialog-cancel" />
     </Dialog>
   );
 }
