@@ -40,6 +40,12 @@ test('a quick session is compared type by type, where there is something to comp
   await app.seeAll('comparison-change', ['−20.0 points', 'No change']);
 });
 
+test('a last time above the best is said to rest on few throws', async () => {
+  await seedSaved({ at: '2026-03-02T18:00', throws: { flick: '15/20' } }, { at: '2026-03-03T18:00', throws: { flick: '4/4' } });
+  const app = await summaryOf({ throws: { flick: 'HM' } });
+  await app.seeAll('comparison', ['Last time 100.0% (few throws) · Best 75.0%']);
+});
+
 test('a first session of two throws has no comparison, trophy or warning', async () => {
   const app = await summaryOf({ throws: 'HH' });
   await untilQuiet();
@@ -49,7 +55,7 @@ test('a first session of two throws has no comparison, trophy or warning', async
 test('each best that is beaten has a badge of its own, and a tie has none', async () => {
   await seedSaved({ at: '2026-03-02T18:00', throws: { backhand: 'HHHM' } });
   const app = await summaryOf({ throws: { backhand: 'HHHM', flick: 'HHH' } });
-  await app.seeAll('best-badge', ['Most throws 7', 'Throws 3', 'Streak 3']);
+  await app.seeAll('best-badge', ['Most throws 7', 'Most throws 3', 'Longest hit streak 3']);
   await app.see('best-badges-flick', /^Flick/);
 });
 

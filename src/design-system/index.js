@@ -14,6 +14,7 @@ export { default as Icon } from './components/Icon';
 export { default as IconButton } from './components/IconButton';
 export { default as ListItem } from './components/ListItem';
 export { default as Meter } from './components/Meter';
+export { default as PickerButton } from './components/PickerButton';
 export { default as Row } from './components/Row';
 export { default as Section } from './components/Section';
 export { default as Segments } from './components/Segments';

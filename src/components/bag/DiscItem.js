@@ -18,7 +18,7 @@ function DiscItem({ disc, counts }) {
       detail={[colourName(disc.colour), disc.weightG && `${disc.weightG} g`].filter(Boolean).join(' · ')}
       leading={<DiscMark colour={disc.colour} size={40} />}
       trailing={disc.favourite && (
-        <View role="img" aria-label="Favourite" testID="disc-star"><Icon name="star" tone="mark" /></View>
+        <View role="img" aria-label="Favourite" testID="disc-star"><Icon name="star" tone="accentInk" /></View>
       )}
       onPress={() => navigation.navigate('DiscEditor', { disc })}
       testID="disc-row"

@@ -22,7 +22,7 @@ export default function FavouriteToggle({ control }) {
         <Text variant="strong">Favourite</Text>
         <Text variant="caption" tone="quiet">Comes first in the Bag and in Session Setup</Text>
       </View>
-      <Icon name={value ? 'star' : 'star-outline'} size={26} tone={value ? 'mark' : 'quiet'} />
+      <Icon name={value ? 'star' : 'star-outline'} size={26} tone={value ? 'accentInk' : 'quiet'} />
     </Card>
   );
 }

@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
 import { useState } from 'react';
-import { Button, ChoiceDialog, Field } from '../../design-system';
+import { ChoiceDialog, Field, PickerButton } from '../../design-system';
 import { usePastSessionEditor } from '../../hooks/savedSessions';
 import BoundDay from '../app/BoundDay';
 import { BoundChoices } from '../app/BoundFields';
@@ -26,7 +26,7 @@ export default function PastSessionForm({ title, drills, discs }) {
       <CountFields control={control} testID="past" />
       <BoundChoices control={control} name="throwType" label="Throw type" options={THROW_TYPE_OPTIONS} testID="throw-type" />
       <Field label="Drill (optional)">
-        <Button kind="secondary" title={drill?.name ?? 'Choose a drill'} onPress={() => setChoosing(true)} testID="past-drill" />
+        <PickerButton label="Drill" value={drill?.name ?? NO_DRILL.label} onPress={() => setChoosing(true)} testID="past-drill" />
       </Field>
       <BoundDistance control={control} testID="past-distance" />
       <ContextFields editor={editor} discs={discs} />

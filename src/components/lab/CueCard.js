@@ -19,7 +19,7 @@ export default function CueCard({ cue, marked, onMark, onUnmark }) {
       <View style={styles.words}>
         <Row spread>
           <Text variant="label" tone="accentInk" style={styles.topic} testID="cue-topic">{topic}</Text>
-          {marked && <Icon name="star" size={18} tone="mark" />}
+          {marked && <Icon name="star" size={18} tone="accentInk" />}
         </Row>
         <Text variant="heading" role="heading" aria-level={2}>{cue.title}</Text>
         <Text>{cue.text}</Text>

@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { memo, useState } from 'react';
 import { ScrollView, View } from 'react-native';
-import { Button, ChoiceDialog, Icon, radius, space, Text, themedStyles, Touchable } from '../../design-system';
+import { Button, ChoiceDialog, Icon, MIN_TOUCH, radius, space, Text, themedStyles, Touchable } from '../../design-system';
 import { formatDistance } from '../../domain/distance';
 import { isFiltering, NO_FILTER } from '../../domain/filters';
 import { sessionTitle } from '../../domain/sessionRules';
@@ -25,7 +25,7 @@ const ANY = 'any';
 
 const useStyles = themedStyles((palette) => ({
   bar: { flexDirection: 'row', alignItems: 'center' },
-  chips: { gap: space.xs, paddingHorizontal: space.lg },
+  chips: { gap: space.xs, paddingLeft: space.lg, paddingRight: space.xs },
   target: { justifyContent: 'center' },
   chip: {
     minHeight: 36,
@@ -40,9 +40,9 @@ const useStyles = themedStyles((palette) => ({
     borderRadius: radius.control,
     backgroundColor: palette.card,
   },
-  active: { borderColor: palette.chosen, backgroundColor: palette.chosen },
+  active: { minWidth: MIN_TOUCH, justifyContent: 'center', paddingRight: space.sm, borderColor: palette.chosen, backgroundColor: palette.chosen },
   words: { flexShrink: 1 },
-  clear: { marginRight: space.sm },
+  clear: { marginRight: space.xs },
 }));
 
 /** A chip for each thing that the thrower's sessions can be narrowed by. It stays in sight, and so does Clear. */
@@ -68,7 +68,7 @@ function FilterBar({ filter, choices: { values, drillNames }, onChange }) {
           <Text variant="label" tone={tone} numberOfLines={1} maxFontSizeMultiplier={1.5} style={styles.words}>
             {active ? labelOf(field, filter[field]) : name}
           </Text>
-          <Icon name="chevron-down" size={14} tone={tone} />
+          {!active && <Icon name="chevron-down" size={14} />}
         </View>
       </Touchable>
     );
@@ -90,7 +90,6 @@ function FilterBar({ filter, choices: { values, drillNames }, onChange }) {
           kind="plain"
           title="Clear"
           label="Clear the filters"
-          icon="close"
           onPress={() => onChange(NO_FILTER)}
           style={styles.clear}
           testID="filter-clear"

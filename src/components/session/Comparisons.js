@@ -22,7 +22,9 @@ export default function Comparisons({ session, tallies }) {
   function lineOf({ throwType, last, best }) {
     const now = accuracyOf(tallies[throwType]);
     const name = throwType === ANY_TYPE ? 'This drill' : THROW_TYPE_LABELS[throwType];
-    const facts = [last !== null && `Last time ${formatPercent(last)}`, best !== null && `Best ${formatPercent(best)}`];
+    // Last time can be above the best only if it had too few throws to count.
+    const short = best !== null && last > best ? ' (few throws)' : '';
+    const facts = [last !== null && `Last time ${formatPercent(last)}${short}`, best !== null && `Best ${formatPercent(best)}`];
     return (
       <View key={throwType} accessible>
         <Row>

@@ -6,8 +6,8 @@ import { useBackups, useBackupValue, useLastExport, useSafetyCopy } from '../../
 
 const ERASE_QUESTION = {
   title: 'Erase all data?',
-  message: 'Every session, an unfinished one included, all your drills, discs, goals and settings, the safety copy and any '
-    + 'file set aside will be deleted from this device. Only a backup that you have exported can bring them back.',
+  message: 'This deletes every session, drill, disc, goal and setting, the safety copy and any file set aside. '
+    + 'Only a backup that you exported can bring them back.',
   action: 'Erase everything',
 };
 

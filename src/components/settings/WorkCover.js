@@ -3,13 +3,14 @@ import { equalDigits, Meter, radius, Row, space, Text, themedStyles, usePalette 
 import { useBackupValue } from '../../hooks/backup';
 
 const useStyles = themedStyles((palette) => ({
-  scrim: { justifyContent: 'center', padding: space.lg, backgroundColor: palette.scrim },
+  scrim: { justifyContent: 'center', padding: space.sm, backgroundColor: palette.scrim },
   box: {
     width: '100%',
     maxWidth: 420,
     alignSelf: 'center',
     gap: space.md,
-    padding: space.xl,
+    paddingHorizontal: space.lg,
+    paddingVertical: space.xl,
     borderRadius: radius.pad,
     backgroundColor: palette.card,
   },

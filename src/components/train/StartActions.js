@@ -42,7 +42,7 @@ export default function StartActions() {
       {startedAt && (
         <StartCard
           title="Resume session"
-          detail={[title, log && formatScore(log), formatStamp(startedAt)].filter(Boolean).join(' · ')}
+          detail={`${[title, log && formatScore(log)].filter(Boolean).join(' · ')}\n${formatStamp(startedAt)}`}
           onPress={() => resume({ unpause: true })}
           testID="resume-session"
         />

@@ -10,7 +10,7 @@ import Text from './Text';
 
 const useStyles = themedStyles((palette) => ({
   scrim: { flex: 1, backgroundColor: palette.scrim },
-  room: { flex: 1, paddingHorizontal: space.lg, pointerEvents: 'box-none' },
+  room: { flex: 1, paddingHorizontal: space.sm, pointerEvents: 'box-none' },
   centred: { justifyContent: 'center' },
   box: {
     flexShrink: 1,
@@ -21,8 +21,8 @@ const useStyles = themedStyles((palette) => ({
     borderRadius: radius.pad,
     backgroundColor: palette.card,
   },
-  content: { padding: space.xl, gap: space.md },
-  footer: { paddingHorizontal: space.xl, paddingVertical: space.md, borderTopWidth: 1, borderColor: palette.hairline },
+  content: { padding: space.lg, paddingTop: space.xl, gap: space.md },
+  footer: { padding: space.lg, paddingTop: space.md, borderTopWidth: 1, borderColor: palette.hairline },
 }));
 
 /** Shown for as long as it is rendered. Back, and a tap outside, call `onDismiss`. A `footer` never scrolls. */

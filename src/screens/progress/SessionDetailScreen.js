@@ -45,7 +45,7 @@ export default function SessionDetailScreen() {
       <Text variant="strong" aria-live="polite" style={styles.words} testID="detail-chosen">
         {[describeMark({ ...mark, entry }), clockOf(session, entry)].filter(Boolean).join(' · ')}
       </Text>
-      <Button compact kind="secondary" title="Correct" onPress={() => openEditor(mark)} testID="detail-correct" />
+      <Button compact kind="secondary" title="Change" onPress={() => openEditor(mark)} testID="detail-correct" />
     </Row>
   );
 
@@ -61,8 +61,8 @@ export default function SessionDetailScreen() {
             header={(
               <>
                 <SessionResult title={title} tally={tallies.any} />
-                <BestBadges title="Personal best" session={session} tallies={tallies} />
                 <SessionFacts session={session} disc={disc} />
+                <BestBadges title="Personal best" session={session} tallies={tallies} />
                 <Breakdowns entries={session.entries} />
                 <Section title="Attempts" />
               </>

@@ -14,7 +14,7 @@ import { hasThrows, percentTick } from './wording';
 
 const STEP = 20;
 
-const styles = StyleSheet.create({ trend: { gap: space.xs } });
+const styles = StyleSheet.create({ trend: { gap: space.xs, marginTop: space.xs } });
 
 /** One scale for every type, so that they compare, and no taller than their figures need. */
 function sharedTicks(types) {

@@ -37,8 +37,8 @@ function ConditionsDialog({ discs, onClose }) {
   const draft = useWindDraft(windOf(session), change);
   return (
     <Dialog
-      title="Wind and disc"
-      message="These apply to the whole session."
+      title={discs.length > 0 ? 'Disc and wind' : 'Wind'}
+      message="For the whole session."
       onDismiss={onClose}
       footer={<Button title="Done" disabled={Boolean(draft.problem)} onPress={onClose} testID="conditions-done" />}
     >

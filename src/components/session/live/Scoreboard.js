@@ -23,7 +23,7 @@ const styles = StyleSheet.create({
   streak: { flexDirection: 'row', gap: space.xs - 1 },
   small: { fontSize: 13 },
   threeDigits: { width: 26, textAlign: 'left' },
-  dash: { paddingRight: '68%' },
+  dash: { paddingRight: '68%', fontSize: 48 },
   fill: { flex: 1 },
   centred: { textAlign: 'center', overflow: 'hidden', ...equalDigits },
 });

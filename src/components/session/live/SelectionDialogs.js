@@ -32,7 +32,7 @@ export function SetSizeDialog({ onChoose, onCancel }) {
   const setSize = useSessionValue((state) => state.selection.setSize);
   const largest = useSessionValue((state) => Math.max(1, largestSet(state.log)));
   const options = Array.from({ length: largest }, (unused, n) => (
-    { value: String(n + 1), label: n === 0 ? 'Single throws' : String(n + 1) }
+    { value: String(n + 1), label: n === 0 ? 'Off' : String(n + 1) }
   ));
   return (
     <ChoiceDialog

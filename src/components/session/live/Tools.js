@@ -17,6 +17,8 @@ import SessionText from './SessionText';
 const ROOMY_WIDTH = 370;
 const WIDTH_FOR_LARGE_TYPE = 340;
 const WIDTH_FOR_SWAP = 290;
+// This many letters fit any tool in large type.
+const SHORT_WORD = 6;
 
 const useStyles = themedStyles((palette) => ({
   tools: { height: CONTROL_HEIGHT, flexDirection: 'row', gap: space.xs },
@@ -104,6 +106,7 @@ export default function Tools({ width, withRedo }) {
   const close = ask(null);
   const roomy = width >= ROOMY_WIDTH;
   const swaps = otherType !== null && width >= WIDTH_FOR_SWAP;
+  const type = THROW_TYPE_LABELS[throwType];
   const distance = distanceM && formatDistance(distanceM, units);
 
   function choose(changes) {
@@ -116,13 +119,13 @@ export default function Tools({ width, withRedo }) {
       <View style={[styles.tool, styles.filled, styles.types]}>
         <Touchable
           role="button"
-          label={`Throw type: ${THROW_TYPE_LABELS[throwType]}. Change`}
+          label={`Throw type: ${type}. Change`}
           onPress={ask(ThrowTypeDialog)}
           style={[styles.tool, styles.inLine, styles.type]}
           testID="live-throw-type"
         >
           {!swaps && width >= WIDTH_FOR_SWAP && <Icon name="chevron-down" size={16} />}
-          <ToolLabel roomy={width >= WIDTH_FOR_LARGE_TYPE}>{THROW_TYPE_LABELS[throwType]}</ToolLabel>
+          <ToolLabel roomy={width >= WIDTH_FOR_LARGE_TYPE || type.length <= SHORT_WORD}>{type}</ToolLabel>
         </Touchable>
         {swaps && (
           <FingerButton
@@ -145,7 +148,7 @@ export default function Tools({ width, withRedo }) {
           testID="live-distance"
         >
           {distance
-            ? <ToolLabel roomy={distance.length <= 6}>{distance}</ToolLabel>
+            ? <ToolLabel roomy={distance.length <= SHORT_WORD}>{distance}</ToolLabel>
             : <ToolLabel icon="resize" tone="quiet">Distance</ToolLabel>}
         </Touchable>
       )}

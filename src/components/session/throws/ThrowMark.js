@@ -39,7 +39,7 @@ function ThrowMark({ hits, attempts, index, number, width, chosen, onPick, idSuf
       ) : (
         <>
           <Text {...small} tone="quiet">{number}</Text>
-          <Icon name={RESULT_ICONS[kind]} size={20} tone={kind === 'hit' ? 'mark' : 'ink'} />
+          <Icon name={RESULT_ICONS[kind]} size={20} tone={kind === 'hit' ? 'accentInk' : 'ink'} />
         </>
       )}
     </Touchable>
