@@ -21,16 +21,19 @@ await shoot('progress', 'dark');
 
 await app.tap('tab-train');
 await app.tapText('Putting Ladder');
-await app.tapEach('drill-start', 'setup-disc-aviar', 'recent-distance-4', 'setup-start', 'set-size', 'set-size-10');
+await app.tapEach('drill-start', 'recent-distance-4', 'setup-start', 'set-size', 'set-size-10');
 await app.tapEach('set-hits-10', 'live-distance', 'recent-distance-6', 'set-hits-8');
 await app.tapEach('live-distance', 'recent-distance-8', 'set-hits-7');
 await shoot('sets', 'dark');
 
-await app.tapEach('live-distance', 'recent-distance-10', 'set-hits-6', 'end');
+await app.tapEach('live-distance', 'recent-distance-10', 'set-hits-7', 'end');
 await shoot('summary', 'light');
 
-await app.tapEach('summary-save', 'tab-train');
+await app.tap('summary-save');
+await app.see('history-row');
+await app.see('toast');
 await app.seeNo('toast');
+await app.tap('tab-train');
 await shoot('train', 'light');
 
 await app.tapText('Huck Ladder');

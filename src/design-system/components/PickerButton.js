@@ -29,4 +29,8 @@ export default function PickerButton({ label, value, icon = 'chevron-down', ...p
   );
 }
 
-PickerButton.propTypes = { label: PropTypes.string.isRequired, value: PropTypes.string.isRequired, icon: PropTypes.string };
+PickerButton.propTypes = {
+  label: PropTypes.string.isRequired,
+  value: PropTypes.string.isRequired,
+  icon: PropTypes.string,
+};

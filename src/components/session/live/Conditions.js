@@ -37,7 +37,7 @@ function ConditionsDialog({ discs, onClose }) {
   const draft = useWindDraft(windOf(session), change);
   return (
     <Dialog
-      title={discs.length > 0 ? 'Disc and wind' : 'Wind'}
+      title={discs.length > 0 ? 'Change disc or wind' : 'Change wind'}
       message="For the whole session."
       onDismiss={onClose}
       footer={<Button title="Done" disabled={Boolean(draft.problem)} onPress={onClose} testID="conditions-done" />}

@@ -10,7 +10,7 @@ const useStyles = themedStyles((palette) => ({
   mark: {
     alignItems: 'center', justifyContent: 'center', borderWidth: 2, borderColor: palette.page, borderRadius: radius.control,
   },
-  hit: { backgroundColor: palette.accentWash },
+  hit: { backgroundColor: palette.accent },
   miss: { backgroundColor: palette.well },
   set: { backgroundColor: palette.panel },
   chosen: { borderColor: palette.ink },
@@ -38,8 +38,8 @@ function ThrowMark({ hits, attempts, index, number, width, chosen, onPick, idSuf
         </>
       ) : (
         <>
-          <Text {...small} tone="quiet">{number}</Text>
-          <Icon name={RESULT_ICONS[kind]} size={20} tone={kind === 'hit' ? 'accentInk' : 'ink'} />
+          <Text {...small} tone={kind === 'hit' ? 'onAccent' : 'quiet'}>{number}</Text>
+          <Icon name={RESULT_ICONS[kind]} size={20} tone={kind === 'hit' ? 'onAccent' : 'ink'} />
         </>
       )}
     </Touchable>
