@@ -105,3 +105,11 @@ test('Session Setup tells discs of one name apart by their weight', async () => 
   await app.see('setup-disc-heavy', 'Old white · 175 g');
   await app.see('setup-disc-unweighed', 'Old white');
 });
+
+test('Save without a change is no edit, which would win a Merge against a real one', async () => {
+  await seedRecords(discTable, aDisc());
+  const app = openApp();
+  await app.tapEach('tab-bag', 'disc-row', 'disc-save');
+  await app.seeNo('disc-save');
+  expect(sqlite.peek('SELECT updatedAt FROM discs')).toEqual([{ updatedAt: null }]);
+});

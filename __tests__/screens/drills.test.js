@@ -17,6 +17,15 @@ async function expectNoToast(app) {
   expect(app.texts('toast')).toEqual([]);
 }
 
+test('Save without a change is no edit, which would win a Merge against a real one', async () => {
+  await seedRecords(drillTable, aDrill({ steps: ['Aim', 'Throw'] }));
+  const app = openApp();
+  await app.tapText('Fence line');
+  await app.tapEach('drill-edit', 'drill-save');
+  await app.seeNo('drill-save');
+  expect(storedDrills()).toMatchObject([{ updatedAt: aDrill().updatedAt }]);
+});
+
 test('an edit keeps when the drill was made and records when it changed', async () => {
   await seedRecords(drillTable, aDrill());
   setNow('2026-03-06T12:00:00Z');

@@ -1,4 +1,5 @@
 import { shiftDay } from './days';
+import { isSame } from './edits';
 import { describeGoal } from './goals';
 
 const INVITATION = { source: 'invitation', refId: null, label: 'Start a quick session' };
@@ -15,8 +16,6 @@ export function focusOn(day, { cues, goals, drill }) {
   return drill ? { source: 'drill', refId: drill.id, label: drill.name } : INVITATION;
 }
 
-const differ = (one, other) => Object.keys(one).some((field) => one[field] !== other[field]);
-
 /** The days after today whose focus differs from the day before's, in rising order. */
 export function focusChangeDays(sources, today) {
   const candidates = new Set([
@@ -24,6 +23,6 @@ export function focusChangeDays(sources, today) {
     ...sources.goals.map(({ endDate }) => shiftDay(endDate, 1)),
   ]);
   return [...candidates]
-    .filter((day) => day > today && differ(focusOn(day, sources), focusOn(shiftDay(day, -1), sources)))
+    .filter((day) => day > today && !isSame(focusOn(day, sources), focusOn(shiftDay(day, -1), sources)))
     .sort();
 }

@@ -1,6 +1,7 @@
 import { millisecondsInHour } from 'date-fns/constants';
+import { editStamp } from './edits';
 import { MAX_LIVE_SET_SIZE, timeOf } from './entries';
-import { dayAt, dayOfStamp, editStamp, stampOf } from './stamps';
+import { dayAt, dayOfStamp, stampOf } from './stamps';
 import { entriesOf } from './throwLog';
 import { DEFAULT_THROW_TYPE } from './throwTypes';
 import { CALM, windOf } from './wind';

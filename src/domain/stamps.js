@@ -47,8 +47,3 @@ export const formatStamp = (stamp) => `${formatDay(dayOfStamp(stamp))}, ${format
 
 /** The day and time of a moment where the device is now. */
 export const formatMoment = (moment) => formatStamp(stampOf(new Date(moment)));
-
-/** The `updatedAt` of a record that is edited now. It is later than the last one, even if the clock was put back. */
-export const editStamp = (record) => (
-  new Date(Math.max(Date.now(), record?.updatedAt ? Date.parse(record.updatedAt) + 1 : 0)).toISOString()
-);

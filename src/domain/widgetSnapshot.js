@@ -4,6 +4,7 @@ import { accuracyOf, formatPercent } from './accuracy';
 import { formatCount } from './counts';
 import { shiftDay, weekOf } from './days';
 import { dayStreaks } from './dayStreaks';
+import { isSame } from './edits';
 import { focusChangeDays, focusOn } from './focus';
 
 // Far more than goals give rise to. It bounds the work when a wrong clock puts years of practice ahead.
@@ -43,7 +44,7 @@ const entryOf = (from, values) => ({
 /** `covered` holds each of `daysToCover(facts)` as `{ day, weekCounts }`, with the counts of its week. */
 export function widgetSnapshot(facts, covered, now) {
   const values = covered.map((each) => valuesOn(each, facts));
-  const isChange = (entry, n) => n === 0 || Object.keys(values[n]).some((name) => entry[name] !== values[n - 1][name]);
+  const isChange = (entry, n) => !isSame(values[n], values[n - 1]);
   return {
     ...values[0],
     updatedAt: now.toISOString(),

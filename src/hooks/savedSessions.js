@@ -7,6 +7,7 @@ import { useServices } from '../context/services';
 import { withCondition, withCounts, withFlipped, withoutEntry } from '../domain/corrections';
 import { formatDay, shiftDay } from '../domain/days';
 import { distanceText } from '../domain/distance';
+import { isSame } from '../domain/edits';
 import Refusal from '../domain/Refusal';
 import { entryFormSchema, pastSessionFormSchema, sessionFormSchema } from '../domain/schemas/correction';
 import { MAX_ATTEMPTS } from '../domain/sessionRules';
@@ -46,7 +47,7 @@ export const usePastSessionOptions = () => useStored('pastSessionOptions', readP
 /** `useRecordForm` with a `windDraft`. `write` gets the wind among its fields. */
 function useFormWithWind({ wind, write, changed = false, ...options }) {
   const windDraft = useWindDraft(wind);
-  const windChanged = Boolean(windDraft.problem) || JSON.stringify(windDraft.wind) !== JSON.stringify(wind);
+  const windChanged = Boolean(windDraft.problem) || !isSame(windDraft.wind, wind);
   const editor = useRecordForm({
     ...options,
     changedElsewhere: changed || windChanged,

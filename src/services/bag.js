@@ -1,4 +1,4 @@
-import { editStamp } from '../domain/stamps';
+import { editStamp, isSame } from '../domain/edits';
 import { readCountsByDisc, readDiscsInBag } from '../storage/discs';
 import { discTable } from '../storage/tables';
 
@@ -16,9 +16,10 @@ export async function readBagWithCounts(db) {
   return (await readBag(db)).map((disc) => ({ disc, counts: thrown.get(disc.id) ?? NOT_THROWN }));
 }
 
-export const saveDisc = ({ write }, disc) => write(
-  (db) => discTable.put(db, { ...disc, updatedAt: editStamp(disc) }),
-);
+export const saveDisc = ({ write }, disc) => write(async (db) => {
+  const stored = await discTable.find(db, disc.id);
+  if (!isSame(disc, stored)) await discTable.put(db, { ...disc, updatedAt: editStamp(stored) });
+});
 
 /** The record stays, for the sessions that name it. */
 export const removeDisc = (services, disc) => saveDisc(services, { ...disc, archived: true });

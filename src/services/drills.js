@@ -1,6 +1,6 @@
 import { attemptsForDrillBest } from '../domain/bests';
 import { nameOfCopy } from '../domain/drills';
-import { editStamp } from '../domain/stamps';
+import { editStamp, isSame } from '../domain/edits';
 import { findDrillBest } from '../storage/bests';
 import { BUILT_IN_DRILLS, findDrill, readCustomDrills, readLatestDrillUses } from '../storage/drills';
 import { drillTable } from '../storage/tables';
@@ -26,9 +26,11 @@ export async function readDrillDetail(db, id) {
   return { drill, best: drill && await findDrillBest(db, id, attemptsForDrillBest(drill)) };
 }
 
-function putDrill(db, drill) {
-  const updatedAt = editStamp(drill);
-  return drillTable.put(db, { createdAt: updatedAt, ...drill, updatedAt });
+async function putDrill(db, drill) {
+  const stored = await drillTable.find(db, drill.id);
+  if (isSame(drill, stored)) return;
+  const updatedAt = editStamp(stored);
+  await drillTable.put(db, { createdAt: updatedAt, ...drill, updatedAt });
 }
 
 /** Adds or overwrites a custom drill. */

@@ -1,7 +1,8 @@
 import { shiftDay } from '../domain/days';
+import { editStamp } from '../domain/edits';
 import { earliestDayOfStreak, judgeByDays, judgeBySessions } from '../domain/goalProgress';
 import { hasSameTerms } from '../domain/goals';
-import { editStamp, stampOf } from '../domain/stamps';
+import { stampOf } from '../domain/stamps';
 import { readGoalsOpenOn, readSessionCounts } from '../storage/goals';
 import { goalTable } from '../storage/tables';
 import { readPracticeDays } from '../storage/totals';

@@ -1,6 +1,6 @@
 import { correctedSession, pastSession } from '../domain/corrections';
+import { editStamp, isSame } from '../domain/edits';
 import Refusal from '../domain/Refusal';
-import { editStamp } from '../domain/stamps';
 import { takeSavedOrder } from '../storage/deviceFacts';
 import { findWholeSession, putWholeSessions } from '../storage/wholeSessions';
 import { readBag } from './bag';
@@ -19,12 +19,9 @@ export const readSessionToCorrect = async (db, id) => ({
   session: await findWholeSession(db, id), discs: await readBag(db),
 });
 
-const isSame = (one, other) => JSON.stringify(one) === JSON.stringify(other);
-
 /** Stores `changes`, as `correctedSession` takes them, to a whole session that is still as it was read. */
 export const correctSession = ({ write }, session, changes) => write(async (db) => {
   const corrected = correctedSession(session, changes, new Date());
-  // A stamp for no change would win a Merge against a real edit.
   if (isSame(corrected, session)) return;
   if (!isSame(await findWholeSession(db, session.id), session)) {
     throw new Refusal('An import has changed this session. Go back and open it again.');

@@ -2,9 +2,9 @@
 import fc from 'fast-check';
 import { aBackup } from '../../../e2e/support/aBackup.mjs';
 import { dataOf } from '../../../e2e/support/backupVersions.mjs';
+import { editStamp } from '../../../src/domain/edits';
 import { withRemoved } from '../../../src/domain/entries';
 import { setupOf } from '../../../src/domain/sessionRules';
-import { editStamp } from '../../../src/domain/stamps';
 import { mergeWith } from '../../../src/services/backup/importing';
 import { removeDisc, saveDisc } from '../../../src/services/bag';
 import { deleteDrill, saveDrill } from '../../../src/services/drills';

@@ -1,12 +1,7 @@
 // Two copies of one session become one. The later edit gives the record, and no throw is lost.
+import { compareEdits } from '../edits';
 import { timeOf } from '../entries';
 import { isUnfinished, MAX_ATTEMPTS } from '../sessionRules';
-
-// A record without a stamp was never edited.
-const editedMs = ({ updatedAt }) => (updatedAt ? Date.parse(updatedAt) : Number.MIN_SAFE_INTEGER);
-
-/** Above 0 if `one` was edited after `other`, and 0 for a tie. */
-export const compareEdits = (one, other) => editedMs(one) - editedMs(other);
 
 /**
  * A session's entries, each with the `key` that it has in any copy and the `place` that it sorts by.

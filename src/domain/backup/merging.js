@@ -1,16 +1,11 @@
 // What Merge does with each record of a file, and how it tells of it.
 import { countOf, formatCount } from '../counts';
+import { compareEdits, isSame } from '../edits';
 import { inOneList } from './inventory';
-import { compareEdits, mergeSessions } from './mergedSessions';
+import { mergeSessions } from './mergedSessions';
 import { nameOf } from './names';
 
 const NAMES_SHOWN = 3;
-
-function isSame(one, other) {
-  if (one === other) return true;
-  if (!one || !other || typeof one !== 'object' || one.length !== other.length) return false;
-  return Object.keys(one).every((field) => field === 'savedOrder' || isSame(one[field], other[field]));
-}
 
 /** A deleted disc stays as an archived row, and counts as absent. */
 const fileWins = (incoming, stored) => (
@@ -23,7 +18,8 @@ const fileWins = (incoming, stored) => (
  */
 export function mergeRecord(list, incoming, stored) {
   if (!stored) return { verdict: 'added', records: [incoming] };
-  if (isSame(incoming, stored)) return { verdict: 'same', records: [] };
+  // The order of saving belongs to the device, and is not in a file.
+  if (isSame({ ...incoming, savedOrder: stored.savedOrder }, stored)) return { verdict: 'same', records: [] };
   const records = list === 'sessions' ? mergeSessions(incoming, stored) : [fileWins(incoming, stored) ? incoming : stored];
   if (records.length === 1 && isSame(records[0], stored)) return { verdict: 'kept', records: [] };
   return { verdict: stored.archived ? 'added' : 'updated', records };

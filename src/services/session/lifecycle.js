@@ -1,8 +1,9 @@
+import { editStamp } from '../../domain/edits';
 import Refusal from '../../domain/Refusal';
 import {
   hasReachedTarget, isLive, isStale, lastActivity, newSession, savedSession, setupOf, timesInPresent,
 } from '../../domain/sessionRules';
-import { editStamp, stampOf } from '../../domain/stamps';
+import { stampOf } from '../../domain/stamps';
 import { EMPTY_LOG, entriesOf } from '../../domain/throwLog';
 import { CALM } from '../../domain/wind';
 import { takeSavedOrder } from '../../storage/deviceFacts';

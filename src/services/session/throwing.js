@@ -1,7 +1,7 @@
+import { editStamp } from '../../domain/edits';
 import { withRemoved } from '../../domain/entries';
 import Refusal from '../../domain/Refusal';
 import { hasReachedTarget, isLive, MAX_ATTEMPTS, nextOffset, selectionOf } from '../../domain/sessionRules';
-import { editStamp } from '../../domain/stamps';
 import { withEntry } from '../../domain/throwLog';
 import { appendEntry } from '../../storage/attempts';
 import { updateSession } from '../../storage/sessions';
