@@ -131,6 +131,15 @@ describe('a past session', () => {
     await app.see('detail-chosen', 'Set: 4 of 5');
   });
 
+  test('is added once if Save is pressed again while the form slides away', async () => {
+    const app = await openForm();
+    const { onClick } = screen.getByTestId('session-edit-save').props;
+    await saveEdit(app);
+    onClick({});
+    await untilQuiet();
+    expect(sqlite.peek('SELECT hits FROM sessions')).toEqual([{ hits: 4 }]);
+  });
+
   test('keeps a type that was chosen before the drill', async () => {
     await seedRecords(drillTable, aDrill());
     const app = await openForm();

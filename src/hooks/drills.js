@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import { drillFormSchema } from '../domain/schemas/drill';
@@ -34,8 +33,7 @@ export function useDrillDetail(drillId) {
 export function useDrillEditor(drill) {
   const navigation = useNavigation();
   const services = useServices();
-  // Chosen once, so that a tap on Save while the editor slides away adds no second drill.
-  const [id] = useState(drill.id ?? newId);
+  const id = drill.id ?? newId();
 
   return useRecordForm({
     schema: drillFormSchema,

@@ -1,5 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { useNavigation } from '@react-navigation/native';
+import { useRef } from 'react';
 import { useForm } from 'react-hook-form';
 import useAction from './useAction';
 import useLeaveGuard from './useLeaveGuard';
@@ -13,9 +14,12 @@ export default function useRecordForm({ schema, values, write, leave, outcome, c
   const navigation = useNavigation();
   const form = useForm({ defaultValues: values, resolver: zodResolver(schema) });
   const guard = useLeaveGuard(form.formState.isDirty || changedElsewhere);
+  // Save can still be pressed while the editor slides away, and must not store a second record.
+  const saved = useRef(false);
 
-  const submit = useAction(() => form.handleSubmit(async (record) => {
+  const submit = useAction(() => saved.current || form.handleSubmit(async (record) => {
     await write(record);
+    saved.current = true;
     guard.release();
     if (leave) leave();
     else navigation.goBack();
