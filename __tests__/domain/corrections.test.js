@@ -26,11 +26,17 @@ describe('moving a session', () => {
   });
 
   test.each([
-    ['a clock time that has passed is kept', '18:05', '18:00'],
+    ['a clock time that has passed is kept', '18:35', '18:00'],
+    ['one that would put a throw in the future gives way', '18:05', '17:35'],
     ['one still to come gives way, so that the last throw is now', '09:00', '08:30'],
     ['it stays on the day that was chosen', '00:10', '00:00'],
   ])('to today: %s', (name, now, start) => {
     expect(moved('2026-03-10', `2026-03-10T${now}`).startedAt).toBe(`2026-03-10T${start}:00.000-04:00`);
+  });
+
+  test('to today ends it no later than now', () => {
+    const { endedAt } = moved('2026-03-10', '2026-03-10T18:35', { endedAt: '2026-03-07T21:00:00.000-05:00' });
+    expect(endedAt).toBe('2026-03-10T18:35:00.000-04:00');
   });
 
   test('from a zone far behind gives a start in the past', () => {

@@ -1,8 +1,8 @@
 // Corrections to a whole session. Those to its throws take and give `{ entries, removedMs }`.
 import { formatDay } from './days';
 import { isSameRun, withRemoved } from './entries';
-import { SESSION_DEFAULTS } from './sessionRules';
-import { dayOfStamp, formatStamp, stampOf, stampOnDay } from './stamps';
+import { latestStart, SESSION_DEFAULTS } from './sessionRules';
+import { dayOfStamp, formatStamp, stampOf, stampOnDay, timeOfStamp } from './stamps';
 
 /** The index after the last entry of the run that the entry at `index` is in. */
 export function endOfRun(entries, index) {
@@ -29,19 +29,19 @@ export const withoutEntry = ({ entries, removedMs }, index) => ({
   removedMs: withRemoved(removedMs, [entries[index]]),
 });
 
-/** The start for `day`, at the clock time of `stamp`. If that is still to come, throws that last `lengthMs` end now. */
-function startOn(day, stamp, lengthMs, now) {
-  const start = stampOnDay(day, stamp);
-  if (Date.parse(start) <= now) return start;
-  const endingNow = stampOf(new Date(now - lengthMs));
-  return dayOfStamp(endingNow) < day ? stampOnDay(day, `${day}T00:00:00.000Z`) : endingNow;
+/** The start for `day`, at the clock time of `stamp`, or earlier that day if its last entry would be still to come. */
+function startOn(day, stamp, lastEntry, now) {
+  const start = stampOnDay(day, timeOfStamp(stamp));
+  const latest = latestStart(lastEntry, now);
+  if (Date.parse(start) <= Date.parse(latest)) return start;
+  return dayOfStamp(latest) < day ? stampOnDay(day, '00:00:00.000') : latest;
 }
 
 function movedTo(day, { startedAt, endedAt, entries }, now) {
   if (day === dayOfStamp(startedAt)) return null;
-  const start = startOn(day, startedAt, Math.max(entries.at(-1)?.offsetMs ?? 0, 0), now);
-  const shiftMs = Date.parse(start) - Date.parse(startedAt);
-  return { startedAt: start, endedAt: endedAt && stampOf(new Date(Date.parse(endedAt) + shiftMs)) };
+  const start = startOn(day, startedAt, entries.at(-1), now);
+  const endMs = Date.parse(endedAt) + Date.parse(start) - Date.parse(startedAt);
+  return { startedAt: start, endedAt: endedAt && stampOf(new Date(Math.min(endMs, now))) };
 }
 
 /** If the last throw was logged under the wrong type or distance, so would the next one be. */
@@ -60,11 +60,11 @@ export function correctedSession(session, { day = dayOfStamp(session.startedAt),
 }
 
 /**
- * A session that is entered afterwards, as one set. Its time is not known. It takes that of its entry,
- * which keeps those of one day apart.
+ * A session that is entered afterwards, as one set. Its clock time is not known, so it takes the present
+ * one, which keeps those of one day in the order that they were entered.
  */
 export function pastSession({ day, hits, attempts, ...fields }, now) {
-  const startedAt = startOn(day, stampOf(now), 0, now);
+  const startedAt = startOn(day, stampOf(now), null, now);
   const { throwType, distanceM } = fields;
   return {
     ...SESSION_DEFAULTS,

@@ -22,9 +22,12 @@ export const lastActivity = (session, log) => (log.entry ? timeOf(session, log.e
 export const isStale = (session, log, now) => now - Date.parse(lastActivity(session, log)) > STALE_AFTER_MS
   && dayOfStamp(session.startedAt) < dayAt(now);
 
+/** The start that puts a session's last entry at `now`. */
+export const latestStart = (lastEntry, now) => stampOf(new Date(now - Math.max(lastEntry?.offsetMs ?? 0, 0)));
+
 /** For a session that starts in the future, as the clock was put back, the times that end it now. Otherwise null. */
 export const timesInPresent = (session, log, now) => (Date.parse(session.startedAt) > now ? {
-  startedAt: stampOf(new Date(now - Math.max(log.entry?.offsetMs ?? 0, 0))),
+  startedAt: latestStart(log.entry, now),
   endedAt: session.endedAt && stampOf(now),
 } : null);
 

@@ -21,15 +21,17 @@ export function stampOf(date) {
   return `${wallClock}${offset < 0 ? '-' : '+'}${new Date(Math.abs(offset)).toISOString().slice(11, 16)}`;
 }
 
-/** The stamp for `day`, where the device is now, at the clock time of `stamp`. */
-export function stampOnDay(day, stamp) {
-  const wallClock = `${day}${stamp.slice(10).replace(/Z|[+-].+/, '')}`;
-  const offsetAt = (time) => stampOf(new Date(time)).slice(-6);
+/** The stamp for `day`, where the device is now, at a clock `time` such as `18:30`. */
+export function stampOnDay(day, time) {
+  const wallClock = `${day}T${time}`;
+  const offsetAt = (moment) => stampOf(new Date(moment)).slice(-6);
   // The first offset is that of a moment near by, which may lie across a change of the clocks.
   return `${wallClock}${offsetAt(`${wallClock}${offsetAt(`${wallClock}Z`)}`)}`;
 }
 
 export const dayOfStamp = (stamp) => stamp.slice(0, 10);
+
+export const timeOfStamp = (stamp) => stamp.slice(11).replace(/Z|[+-].+/, '');
 
 /** The day that a moment falls on where the device is now. */
 export const dayAt = (date) => dayOfStamp(wallClockAt(date));

@@ -2,12 +2,11 @@ import PropTypes from 'prop-types';
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
-import { dayAt, stampOf } from '../domain/stamps';
+import { dayAt, stampOnDay } from '../domain/stamps';
 import { useCountAsModal } from './openModals';
 
-// The picker shows moments in the system's zone, which `Date` does not follow after a flight. Noon
-// stays on its day if the clocks change between the offset that is asked for and the one that applies.
-const noonOn = (day) => new Date(`${day}T12:00${stampOf(new Date(`${day}T12:00Z`)).slice(-6)}`);
+// The picker shows moments in the system's zone, which `Date` does not follow after a flight.
+const noonOn = (day) => new Date(stampOnDay(day, '12:00'));
 
 /** The system's date picker, for a day from `earliest` to `latest`. `children(open)` renders what opens it. */
 export default function DayPicker({ day, earliest = undefined, latest = undefined, onPick, children }) {

@@ -6,8 +6,9 @@ import { SESSIONS_PER_PAGE } from '../../../src/storage/wholeSessions';
 import { allRows, exportedData, exportedText, restore } from '../../support/backups';
 import expectWhole from '../../support/expectWhole';
 import { PLATFORMS, sqlite } from '../../support/native/sqlite';
-import { aDisc, aDrill } from '../../support/records';
+import { aDisc, aDrill, HIT } from '../../support/records';
 import { throwSession, withServices } from '../../support/seed';
+import { setNow } from '../../support/time';
 
 const NONE = { added: 0, updated: 0, same: 0, kept: 0 };
 const open = (id, letters, changes) => aSession(id, letters, { status: 'active', ...changes });
@@ -80,6 +81,20 @@ describe('two copies of a session', () => {
     for (const device of [one, other]) expect((await merge(device, { sessions })).data.sessions).toEqual(sessions);
     expect(describeMerge(await merge(one, other))).toMatch(/in a second session/);
   });
+
+  test.each([
+    ['left without a throw', '2026-03-01T18:00'],
+    ['started with the clock ahead', '2027-03-04T18:00'],
+  ])('one %s and moved to today keeps today’s date against an earlier copy', (name, at) => withServices(async (services) => {
+    await throwSession(services.session, { at });
+    const earlier = await exportedText(services);
+    setNow('2026-03-04T18:00');
+    await services.session.logEntry(HIT);
+    const later = await exportedText(services);
+    await restore(services, earlier);
+    await restore(services, later, mergeWith);
+    expect(sqlite.peek('SELECT day, hits FROM sessions')).toEqual([{ day: '2026-03-04', hits: 1 }]);
+  }));
 
   test('a session that was saved here keeps its place in the order of saving', () => withServices(async (services) => {
     await throwSession(services.session, { throws: 'HM' });

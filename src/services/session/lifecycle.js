@@ -61,12 +61,13 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
     const state = store.getState();
     const { session, log } = state;
     const times = timesInPresent(session, log, now);
-    if (times) await updateFields(times);
+    const move = (fields) => updateFields({ ...fields, updatedAt: editStamp(session) });
+    if (times) await move(times);
     if (!isStale(session, log, now)) return;
     if (log.attempts > 0) {
       await saveAndStartAgain(state, now, edits);
     } else {
-      await updateFields({ ...fieldsOf(edits), ...CALM, startedAt: stampOf(now), endedAt: null, status: 'active' });
+      await move({ ...fieldsOf(edits), ...CALM, startedAt: stampOf(now), endedAt: null, status: 'active' });
       store.setState({ undone: [] });
     }
   }
