@@ -8,6 +8,7 @@ import { sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
 import { aDisc, aDrill } from '../support/records';
 import { seedSaved, seedUnfinished, throwSession, withServices } from '../support/seed';
+import untilQuiet from '../support/untilQuiet';
 
 const PLAN = { throws: { flick: 'HHM', 'putt 6': '9/10' }, drill: aDrill(), disc: aDisc(), note: 'Gusty' };
 
@@ -58,7 +59,7 @@ test.each([
   expect(app.texts('toast-undo')).toEqual([]);
 });
 
-test('an Undo that cannot be written is offered again', async () => {
+test('an Undo that cannot be written is offered again, also after another write has succeeded', async () => {
   await seedSaved({ throws: 'HHM' });
   const app = openApp();
   await app.tapEach('tab-progress', 'history-row', 'detail-delete', 'dialog-confirm');
@@ -67,6 +68,10 @@ test('an Undo that cannot be written is offered again', async () => {
   await app.tap('toast-undo');
   await app.see('toast', /^The session was not brought back\. Storage is full/);
   sqlite.before = null;
+  await app.tapEach('tab-lab', 'cue-focus-backhand-grip');
+  await app.see('cue-focus-backhand-grip', /Remove/);
+  await untilQuiet();
+  await app.tap('tab-progress');
   await app.tap('toast-undo');
   await app.see('toast', 'Session restored');
   await app.see('period-throws', '3');

@@ -18,7 +18,7 @@ function createNotices() {
   async function clearingProblem(work) {
     const before = store.getState();
     const result = await work();
-    if (before?.kind === 'problem' && store.getState() === before) notify(null);
+    if (before?.kind === 'problem' && !before.action && store.getState() === before) notify(null);
     return result;
   }
 
@@ -48,7 +48,7 @@ export const useNotify = () => useContext(Notices).notify;
 
 /**
  * Gives `clearingProblem(work)`, which runs async `work`. If that succeeds, a problem that was showing
- * before it began is taken down. One that came up meanwhile stays.
+ * before it began is taken down. One that came up meanwhile stays, as does one that offers an action.
  */
 export const useClearingProblem = () => useContext(Notices).clearingProblem;
 
