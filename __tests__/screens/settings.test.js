@@ -11,6 +11,7 @@ import { disk, leftOnDisk, picker, shareSheet } from '../support/native/files';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
 import { widgets } from '../support/native/widgetBridge';
 import { openApp } from '../support/openApp';
+import { aDisc } from '../support/records';
 import { seedUnfinished, withServices } from '../support/seed';
 import { setNow } from '../support/time';
 import untilQuiet from '../support/untilQuiet';
@@ -86,6 +87,13 @@ test.each([true, false])('Android does not say whether the file was sent, so nei
   await app.see('export-done', /^Export file made\n.*\nIf you chose where to send it, check that it arrived\. If not, export again\.$/);
   await app.see('last-export', /^Last export made on Wed 10 Jun 2026/);
   expect(leftOnDisk()).toContain('exports/disc-training-2026-06-10.json');
+});
+
+test('a faulty record’s name is never taken for damage to the stored data', async () => {
+  const app = openApp();
+  await offerFile(app, aBackup({ discs: [aDisc({ name: 'Malformed', weightG: 1 })] }));
+  await app.see('import-error', /the disc “Malformed”/);
+  expect(app.texts('outcome-recover')).toEqual([]);
 });
 
 test('a picked copy stays only until the question is answered', async () => {

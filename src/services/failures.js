@@ -4,7 +4,8 @@ import Refusal from '../domain/Refusal';
 const FULL = /disk is full|SQLITE_FULL|ENOSPC|no space left|quota/i;
 const DAMAGED = /malformed|not a database|SQLITE_CORRUPT/i;
 
-const says = (words) => (error) => words.test((error?.cause ?? error)?.message);
+// A refusal's own message may quote the thrower's words.
+const says = (words) => (error) => words.test((error instanceof Refusal ? error.cause : error)?.message);
 
 const isStorageFull = says(FULL);
 export const isDamage = says(DAMAGED);
