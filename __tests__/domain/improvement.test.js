@@ -1,5 +1,6 @@
 import Chance from 'chance';
-import { comparedPeriods, formatPoints, judgeImprovement } from '../../src/domain/improvement';
+import { formatPoints } from '../../src/domain/accuracy';
+import { comparedPeriods, judgeImprovement } from '../../src/domain/improvement';
 
 const CALM_FLICK = { throwType: 'flick', windLevel: 'calm', distanceM: null };
 

@@ -37,7 +37,7 @@ test('a quick session is compared type by type, where there is something to comp
   );
   const app = await summaryOf({ throws: { flick: 'HM', huck: '2/8', putt: 'H' } });
   await app.seeAll('comparison', ['Last time 70.0% · Best 90.0%', 'Last time 25.0%']);
-  await app.seeAll('comparison-change', ['−20.0 points', 'No change']);
+  await app.seeAll('comparison-change', ['-20.0 points', 'No change']);
 });
 
 test('a last time above the best is said to rest on few throws', async () => {

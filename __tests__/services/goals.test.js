@@ -2,7 +2,6 @@ import fc from 'fast-check';
 import { RESULT_OF, score } from '../../e2e/support/letters.mjs';
 import { shiftDay } from '../../src/domain/days';
 import { setupOf } from '../../src/domain/sessionRules';
-import { CALM } from '../../src/domain/wind';
 import { readActiveGoals, readGoals, saveGoal } from '../../src/services/goals';
 import { goalTable } from '../../src/storage/tables';
 import { putWholeSessions } from '../../src/storage/wholeSessions';
@@ -53,7 +52,7 @@ describe('an accuracy goal', () => {
       setNow('2026-03-04T18:20');
       await services.session.logEntry(MISS);
       await services.session.end();
-      await services.session.save({ note: '', wind: CALM });
+      await services.session.save();
     });
     expect(await goalsOn('2026-03-04')).toMatchObject([{ status: 'achieved', achievedOn: '2026-03-04', attempts: 101 }]);
   });

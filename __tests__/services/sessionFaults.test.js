@@ -1,6 +1,5 @@
 import { isDeepStrictEqual } from 'util';
 import { setupOf } from '../../src/domain/sessionRules';
-import { CALM } from '../../src/domain/wind';
 import { launchServices } from '../../src/services/launch';
 import { readUnfinishedState } from '../../src/services/session/sessionState';
 import expectWhole from '../support/expectWhole';
@@ -36,7 +35,7 @@ const WRITES = {
   'a typed note': [ended, (session) => session.update({ note: 'Low release' })],
   'Keep throwing': [ended, (session) => session.keepThrowing()],
   'Keep throwing a week later': [aWeekAfter(ended), (session) => session.keepThrowing()],
-  Save: [ended, (session) => session.save({ note: 'Good', wind: CALM })],
+  Save: [ended, (session) => session.save({ note: 'Good' })],
   Discard: [ended, (session) => session.discard()],
 };
 

@@ -2,7 +2,6 @@ import fc from 'fast-check';
 import { setupOf } from '../../src/domain/sessionRules';
 import { entriesOf } from '../../src/domain/throwLog';
 import { THROW_TYPES } from '../../src/domain/throwTypes';
-import { CALM } from '../../src/domain/wind';
 import { launchServices } from '../../src/services/launch';
 import expectWhole from '../support/expectWhole';
 import { PLATFORMS, reset, sqlite } from '../support/native/sqlite';
@@ -73,7 +72,7 @@ const ACTIONS = {
   save: {
     when: ({ now }) => now?.ended,
     expect: ({ now, saved }) => ({ now: null, saved: [...saved, now.entries] }),
-    act: (session) => session.save({ note: '', wind: CALM }),
+    act: (session) => session.save(),
   },
   discard: {
     when: ({ now }) => now?.ended,

@@ -10,3 +10,9 @@ export function accuracyOf({ hits, attempts }) {
 export const formatPercent = (percent) => (percent === null ? '—' : `${percent.toFixed(1)}%`);
 
 export const formatAccuracy = (counts) => formatPercent(accuracyOf(counts));
+
+/** A change in accuracy, in percentage points: `+10.0`, `-2.5` or `0.0`. */
+export function formatPoints(points) {
+  const size = Math.abs(points).toFixed(1);
+  return Number(size) === 0 ? size : `${points > 0 ? '+' : '-'}${size}`;
+}

@@ -9,3 +9,11 @@ export const countOf = (count, noun) => `${formatCount(count)} ${noun}${count ==
 
 /** `7/10`. */
 export const formatScore = ({ hits, attempts }) => `${formatCount(hits)}/${formatCount(attempts)}`;
+
+export const NO_THROWS = { hits: 0, attempts: 0 };
+
+export const hasThrows = ({ attempts }) => attempts > 0;
+
+export const addCounts = (counts, more) => ({
+  hits: counts.hits + more.hits, attempts: counts.attempts + more.attempts,
+});

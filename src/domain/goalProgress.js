@@ -2,6 +2,7 @@
 // later session in its period. So a worse session cannot take it back, and deleting the one that earned
 // it does. A goal from version 1 has no `setAt`, and every session in its period counts as later.
 import { accuracyOf } from './accuracy';
+import { addCounts, NO_THROWS } from './counts';
 import { shiftDay } from './days';
 import { dayStreaks, streakLengths } from './dayStreaks';
 import { dayOfStamp } from './stamps';
@@ -43,11 +44,10 @@ export const judgeBySessions = (goals, sessions, today) => goals.map((goal) => {
   const { isMet, fraction } = RULES[kind];
   const inPeriod = sessions.filter(({ day }) => day >= startDate && day <= endDate);
   const endedBeforeSet = (session) => setAt && session && Date.parse(session.endedAt) <= Date.parse(setAt);
-  const counts = { hits: 0, attempts: 0 };
+  let counts = NO_THROWS;
   let achievedOn = null;
   inPeriod.forEach((session, n) => {
-    counts.hits += session.hits;
-    counts.attempts += session.attempts;
+    counts = addCounts(counts, session);
     // The counts stand until the next session ends. If that was before the goal was set, it never saw them.
     if (!achievedOn && isMet(counts, target) && !endedBeforeSet(inPeriod[n + 1])) {
       achievedOn = dayReached(goal, session.day);

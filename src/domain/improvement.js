@@ -1,6 +1,7 @@
 // "Are you improving?" Two periods are compared within each condition that both have: one throw type, in one
 // wind level, from one distance. Stepping back or practising in more wind then does not read as getting worse.
 import { studentt } from 'jstat';
+import { addCounts, hasThrows, NO_THROWS } from './counts';
 import { shiftDay } from './days';
 
 export const COMPARED_DAYS = 28;
@@ -11,7 +12,6 @@ const CONFIDENCE = 0.95;
 export const VERDICT_LABELS = { better: 'Better', worse: 'Worse', unclear: 'No clear change', tooFew: 'Too few throws' };
 
 const PERIODS = ['before', 'recent'];
-const NO_THROWS = { hits: 0, attempts: 0 };
 
 /** The last 28 days, and the 28 before them. */
 export const comparedPeriods = (today) => ({
@@ -20,7 +20,6 @@ export const comparedPeriods = (today) => ({
 });
 
 const sum = (items, valueOf) => items.reduce((total, item) => total + valueOf(item), 0);
-const plus = (counts, more) => ({ hits: counts.hits + more.hits, attempts: counts.attempts + more.attempts });
 
 /** The conditions that both periods have, and for each period the sessions thrown in them, as lists of parts. */
 function comparableIn(totals) {
@@ -30,11 +29,11 @@ function comparableIn(totals) {
     const key = `${throwType} ${windLevel} ${distanceM}`;
     const condition = conditions.get(key) ?? { throwType, windLevel, distanceM, before: NO_THROWS, recent: NO_THROWS };
     conditions.set(key, condition);
-    condition[period] = plus(condition[period], counts);
+    condition[period] = addCounts(condition[period], counts);
     return { period, condition, counts };
   }));
 
-  const inBoth = ({ before, recent }) => before.attempts > 0 && recent.attempts > 0;
+  const inBoth = ({ before, recent }) => hasThrows(before) && hasThrows(recent);
   const sessions = { before: new Map(), recent: new Map() };
   for (const part of parts.filter(({ condition }) => inBoth(condition))) {
     const ofPeriod = sessions[part.period];
@@ -63,7 +62,7 @@ function pool(conditions) {
  * A session draws the fit toward itself, which its leverage corrects for.
  */
 const pullOf = (parts, { change, weight }) => sum(parts, ({ period, condition, counts: { hits, attempts } }) => {
-  const both = plus(condition.before, condition.recent);
+  const both = addCounts(condition.before, condition.recent);
   const side = Number(period === 'recent') - condition.recent.attempts / both.attempts;
   const surplus = hits - attempts * (rateOf(both) + side * change);
   const leverage = attempts * (1 / both.attempts + side ** 2 / weight);
@@ -72,11 +71,11 @@ const pullOf = (parts, { change, weight }) => sum(parts, ({ period, condition, c
 
 /** The variance of the change if nothing had changed and every throw were independent. */
 const varianceOfThrows = (conditions, { weight }) => sum(conditions, (condition) => {
-  const rate = rateOf(plus(condition.before, condition.recent));
+  const rate = rateOf(addCounts(condition.before, condition.recent));
   return weightOf(condition) * rate * (1 - rate);
 }) / weight ** 2;
 
-export const isEnough = ({ sessions, attempts }) => sessions >= MIN_SESSIONS && attempts >= MIN_THROWS;
+const isEnough = ({ sessions, attempts }) => sessions >= MIN_SESSIONS && attempts >= MIN_THROWS;
 
 /**
  * `totals.before` and `totals.recent` hold `{ session, throwType, windLevel, distanceM, hits, attempts }`, one
@@ -100,10 +99,4 @@ export function judgeImprovement(totals) {
   const margin = studentt.inv((1 + CONFIDENCE) / 2, before.sessions + recent.sessions - 2) * Math.sqrt(variance);
   const direction = change > 0 ? 'better' : 'worse';
   return { ...basis, verdict: Math.abs(change) > margin ? direction : 'unclear', points: change * 100 };
-}
-
-/** `+10.0`, `-2.5` or `0.0`. */
-export function formatPoints(points) {
-  const size = Math.abs(points).toFixed(1);
-  return Number(size) === 0 ? size : `${points > 0 ? '+' : '-'}${size}`;
 }

@@ -1,8 +1,7 @@
+import { NO_THROWS } from '../domain/counts';
 import { editStamp, isSame } from '../domain/edits';
 import { readCountsByDisc, readDiscsInBag } from '../storage/discs';
 import { discTable } from '../storage/tables';
-
-const NOT_THROWN = { hits: 0, attempts: 0 };
 
 const byName = new Intl.Collator(undefined, { numeric: true });
 
@@ -13,7 +12,7 @@ export const readBag = async (db) => (await readDiscsInBag(db))
 /** The discs in the Bag, each as `{ disc, counts }` with the hits and attempts of its saved sessions. */
 export async function readBagWithCounts(db) {
   const thrown = await readCountsByDisc(db);
-  return (await readBag(db)).map((disc) => ({ disc, counts: thrown.get(disc.id) ?? NOT_THROWN }));
+  return (await readBag(db)).map((disc) => ({ disc, counts: thrown.get(disc.id) ?? NO_THROWS }));
 }
 
 export const saveDisc = ({ write }, disc) => write(async (db) => {

@@ -1,3 +1,4 @@
+import { addCounts, hasThrows, NO_THROWS } from '../domain/counts';
 import { typesIn } from '../domain/filters';
 import { comparedPeriods, judgeImprovement } from '../domain/improvement';
 import { dividePeriod } from '../domain/periods';
@@ -11,11 +12,7 @@ import {
 export { readBests } from '../storage/bests';
 export { HISTORY_PAGE, readHistoryMonths, readHistoryPage } from '../storage/history';
 
-const sumOf = (records, field) => records.reduce((sum, record) => sum + record[field], 0);
-
-const trendOf = (points) => ({ points, hits: sumOf(points, 'hits'), attempts: sumOf(points, 'attempts') });
-
-const hasThrows = ({ attempts }) => attempts > 0;
+const trendOf = (points) => ({ points, ...points.reduce(addCounts, NO_THROWS) });
 
 /** The `values` that each field of a filter can take, and the `drillNames` by id. A deleted drill is not among them. */
 export async function readFilterChoices(db) {
@@ -40,7 +37,7 @@ export async function readPeriod(db, filter, period, today, weekStart) {
     today,
     grain,
     range,
-    sessions: sumOf(winds, 'sessions'),
+    sessions: winds.reduce((sum, { sessions }) => sum + sessions, 0),
     overall: trendOf(series[ANY_TYPE]),
     types: typesIn(filter).map((throwType) => ({ throwType, ...trendOf(series[throwType]) })).filter(hasThrows),
     winds: WIND_LEVELS.flatMap((level) => winds.filter(({ windLevel }) => windLevel === level)).filter(hasThrows),

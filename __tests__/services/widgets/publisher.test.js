@@ -1,6 +1,5 @@
 import { AppState } from 'react-native';
 import { eventually } from '../../../e2e/support/steps.mjs';
-import { CALM } from '../../../src/domain/wind';
 import { sqlite } from '../../support/native/sqlite';
 import { widgets } from '../../support/native/widgetBridge';
 import { HIT } from '../../support/records';
@@ -8,7 +7,7 @@ import { throwSession, withServices } from '../../support/seed';
 
 async function save(session, throws) {
   await throwSession(session, { throws });
-  await session.save({ note: '', wind: CALM });
+  await session.save();
 }
 
 const seeThrowsSent = (...counts) => eventually(
@@ -73,7 +72,7 @@ test('a snapshot whose reads straddle a save is not sent', () => withServices(as
   await throwSession(session, { throws: 'HM' });
   let saving;
   sqlite.before = (sql) => {
-    if (sql.includes('DISTINCT day')) saving ??= session.save({ note: '', wind: CALM });
+    if (sql.includes('DISTINCT day')) saving ??= session.save();
   };
   publisher.publish();
   await eventually(() => expect(saving).toBeDefined());

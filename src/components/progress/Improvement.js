@@ -3,8 +3,9 @@ import PropTypes from 'prop-types';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { Card, Icon, Row, space, Text } from '../../design-system';
+import { formatPoints } from '../../domain/accuracy';
 import { countOf, formatCount } from '../../domain/counts';
-import { COMPARED_DAYS, formatPoints, MIN_SESSIONS, MIN_THROWS, VERDICT_LABELS } from '../../domain/improvement';
+import { COMPARED_DAYS, MIN_SESSIONS, MIN_THROWS, VERDICT_LABELS } from '../../domain/improvement';
 
 const LOOKS = {
   better: { icon: 'trending-up', tone: 'good' },

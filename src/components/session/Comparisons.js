@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { StyleSheet, View } from 'react-native';
 import { Badge, Card, Row, Text } from '../../design-system';
-import { accuracyOf, formatPercent } from '../../domain/accuracy';
+import { accuracyOf, formatPercent, formatPoints } from '../../domain/accuracy';
 import { ANY_TYPE, THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { useComparisons } from '../../hooks/summary';
 import Loaded from '../app/Loaded';
@@ -11,8 +11,7 @@ const styles = StyleSheet.create({ words: { flex: 1 } });
 
 function changeBadge(points) {
   if (points === 0) return { text: 'No change' };
-  const up = points > 0;
-  return { text: `${up ? '+' : '−'}${Math.abs(points).toFixed(1)} points`, tone: up ? 'good' : 'quiet' };
+  return { text: `${formatPoints(points)} points`, tone: points > 0 ? 'good' : 'quiet' };
 }
 
 /** The session's accuracy against last time and the best, for its drill or else for each of its throw types. */

@@ -1,3 +1,4 @@
+import { NO_THROWS } from '../../domain/counts';
 import { editStamp } from '../../domain/edits';
 import Refusal from '../../domain/Refusal';
 import {
@@ -13,10 +14,6 @@ import { newId } from '../ids';
 import { readDrillAndDisc, readSessionLabels } from '../setups';
 import { NO_SESSION, readState } from './sessionState';
 
-const NO_THROWS = { hits: 0, attempts: 0 };
-
-const fieldsOf = (edits) => edits && { note: edits.note };
-
 async function writeStart(db, setup, now) {
   const state = await readState(db, newSession(newId(), setup, now), EMPTY_LOG);
   await insertSessions(db, [{ ...state.session, ...NO_THROWS }]);
@@ -25,7 +22,7 @@ async function writeStart(db, setup, now) {
 
 async function writeSave(db, { session, log }, edits) {
   const saved = savedSession(session, log, new Date(), await takeSavedOrder(db));
-  await putWholeSessions(db, [{ ...saved, ...fieldsOf(edits) }]);
+  await putWholeSessions(db, [{ ...saved, ...edits }]);
 }
 
 async function writeDiscard(db, { session, log }) {
@@ -67,7 +64,7 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
     if (log.attempts > 0) {
       await saveAndStartAgain(state, now, edits);
     } else {
-      await move({ ...fieldsOf(edits), ...CALM, startedAt: stampOf(now), endedAt: null, status: 'active' });
+      await move({ ...edits, ...CALM, startedAt: stampOf(now), endedAt: null, status: 'active' });
       store.setState({ undone: [] });
     }
   }
@@ -104,7 +101,7 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
 
     keepThrowing: (edits) => withSession(async () => {
       await moveToToday(new Date(), edits);
-      if (!isLive(store.getState().session)) await updateFields({ ...fieldsOf(edits), status: 'active', endedAt: null });
+      if (!isLive(store.getState().session)) await updateFields({ ...edits, status: 'active', endedAt: null });
     }),
 
     /** Changes any of the note, the disc and the wind. Keys typed during one write share the next. */

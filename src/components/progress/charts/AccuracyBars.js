@@ -4,14 +4,14 @@ import { Rect } from 'react-native-svg';
 import { usePalette } from '../../../design-system';
 import { accuracyOf, formatAccuracy } from '../../../domain/accuracy';
 import { MIN_ATTEMPTS_FOR_BEST, rankedAccuracy } from '../../../domain/bests';
-import { formatCount } from '../../../domain/counts';
+import { formatCount, hasThrows } from '../../../domain/counts';
 import { GRAINS } from '../../../domain/periods';
 import ChartCard from './ChartCard';
 import ChartText from './ChartText';
 import Plot from './Plot';
 import { grainProp, pointsProp } from './shapes';
 import SpanTable from './SpanTable';
-import { hasThrows, percentTick, pointSentence } from './wording';
+import { percentTick, pointSentence } from './wording';
 
 const TICKS = [0, 50, 100];
 const WIDEST_BAR = 36;

@@ -2,10 +2,9 @@ import PropTypes from 'prop-types';
 import { View } from 'react-native';
 import { equalDigits, Row, space, Text, themedStyles } from '../../../design-system';
 import { formatAccuracy } from '../../../domain/accuracy';
-import { countOf, formatScore } from '../../../domain/counts';
+import { countOf, formatScore, hasThrows } from '../../../domain/counts';
 import { spanName } from '../../../domain/periods';
 import { grainProp, pointsProp } from './shapes';
-import { hasThrows } from './wording';
 
 const useStyles = themedStyles((palette) => ({
   line: { paddingVertical: space.sm, borderTopWidth: 1, borderTopColor: palette.hairline },

@@ -3,14 +3,14 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Row, space, Text } from '../../../design-system';
 import { accuracyOf, formatAccuracy } from '../../../domain/accuracy';
-import { formatScore } from '../../../domain/counts';
+import { formatScore, hasThrows } from '../../../domain/counts';
 import { THROW_TYPE_LABELS } from '../../../domain/throwTypes';
 import ChartCard from './ChartCard';
 import Plot from './Plot';
 import { grainProp, trendProp } from './shapes';
 import SpanTable from './SpanTable';
 import Stroke from './Stroke';
-import { hasThrows, percentTick } from './wording';
+import { percentTick } from './wording';
 
 const STEP = 20;
 

@@ -1,13 +1,12 @@
 import { scaleLinear } from 'd3-scale';
 import PropTypes from 'prop-types';
 import { memo } from 'react';
-import { formatCount } from '../../../domain/counts';
+import { formatCount, hasThrows } from '../../../domain/counts';
 import ChartCard from './ChartCard';
 import Plot from './Plot';
 import { grainProp, pointsProp } from './shapes';
 import SpanTable from './SpanTable';
 import Stroke from './Stroke';
-import { hasThrows } from './wording';
 
 const TITLE = 'Throw volume';
 

@@ -1,8 +1,6 @@
 import { formatAccuracy } from '../../../domain/accuracy';
-import { countOf } from '../../../domain/counts';
+import { countOf, hasThrows } from '../../../domain/counts';
 import { spanName } from '../../../domain/periods';
-
-export const hasThrows = ({ attempts }) => attempts > 0;
 
 export const percentTick = (percent) => `${percent}%`;
 
