@@ -1,8 +1,7 @@
 // Corrections to a whole session. Those to its throws take and give `{ entries, removedMs }`.
-import { formatDay } from './days';
 import { isSameRun, withRemoved } from './entries';
 import { latestStart, SESSION_DEFAULTS } from './sessionRules';
-import { dayOfStamp, formatStamp, stampOf, stampOnDay, timeOfStamp } from './stamps';
+import { dayOfStamp, stampOf, stampOnDay, timeOfStamp } from './stamps';
 
 /** The index after the last entry of the run that the entry at `index` is in. */
 export function endOfRun(entries, index) {
@@ -76,8 +75,3 @@ export function pastSession({ day, hits, attempts, ...fields }, now) {
     entries: [{ throwType, distanceM, hits, attempts, offsetMs: 0 }],
   };
 }
-
-/** When a session began. One that was entered afterwards has only a day. */
-export const formatStart = ({ startedAt, addedLater }) => (
-  addedLater ? formatDay(dayOfStamp(startedAt)) : formatStamp(startedAt)
-);

@@ -1,8 +1,8 @@
 // A distance is in metres, to 0.1 m. It is shown in metres with km/h, and in feet with mph.
 import { parseDecimal } from './typedNumbers';
 
-export const MIN_DISTANCE_M = 1;
-export const MAX_DISTANCE_M = 200;
+const MIN_DISTANCE_M = 1;
+const MAX_DISTANCE_M = 200;
 
 /** `steps` are the fractions of the unit that a distance is shown in, roundest first. */
 const UNITS = {

@@ -1,7 +1,8 @@
 import { millisecondsInHour } from 'date-fns/constants';
+import { formatDay } from './days';
 import { editStamp } from './edits';
 import { MAX_LIVE_SET_SIZE, timeOf } from './entries';
-import { dayAt, dayOfStamp, stampOf } from './stamps';
+import { dayAt, dayOfStamp, formatStamp, stampOf } from './stamps';
 import { entriesOf } from './throwLog';
 import { DEFAULT_THROW_TYPE } from './throwTypes';
 import { CALM, windOf } from './wind';
@@ -100,7 +101,7 @@ export const SESSION_DEFAULTS = {
   setSize: 1,
   /** Whether it was entered afterwards, for a past day. */
   addedLater: false,
-  /** The `offsetMs` of each entry that the thrower has removed. */
+  /** The `offsetMs` of each entry that the thrower has removed, even if Redo then put it back. */
   removedMs: [],
 };
 
@@ -115,3 +116,8 @@ export const sessionTitle = ({ drillId }, drillName) => (
 
 /** `discName` is null when the disc is archived or gone. */
 export const discLabel = ({ discId }, discName) => (discId === null ? null : discName ?? 'Removed disc');
+
+/** When a session began. One that was entered afterwards has only a day. */
+export const formatStart = ({ startedAt, addedLater }) => (
+  addedLater ? formatDay(dayOfStamp(startedAt)) : formatStamp(startedAt)
+);

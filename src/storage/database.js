@@ -117,7 +117,7 @@ export async function writingAhead(db, work) {
       await last;
       last = db.query(sql, params);
       last.catch(() => {});
-      return sql.startsWith('SELECT') ? last : [];
+      return /^(INSERT|UPDATE|DELETE)/.test(sql) ? [] : last;
     },
   });
   await last;

@@ -12,9 +12,11 @@ export const writeDeviceFact = (db, name, value) => db.query(
 
 export const removeDeviceFact = (db, name) => db.query('DELETE FROM device_facts WHERE name = ?', [name]);
 
+export const readLastSavedOrder = async (db) => await readDeviceFact(db, 'lastSavedOrder') ?? 0;
+
 /** The `savedOrder` of a session that is being saved. No number is given twice, even after a delete. */
 export async function takeSavedOrder(db) {
-  const savedOrder = (await readDeviceFact(db, 'lastSavedOrder') ?? 0) + 1;
+  const savedOrder = await readLastSavedOrder(db) + 1;
   await writeDeviceFact(db, 'lastSavedOrder', savedOrder);
   return savedOrder;
 }

@@ -8,7 +8,7 @@ export const placeholders = (count) => Array(count).fill('?').join(', ');
 export const literals = (words) => words.map((word) => `'${word}'`).join(', ');
 
 /** Inserts records in as few statements as the parameter limit allows. */
-export async function insertRows(db, table, columns, records) {
+async function insertRows(db, table, columns, records) {
   const perStatement = Math.floor(MAX_PARAMETERS / columns.length);
   const row = `(${placeholders(columns.length)})`;
   for (let from = 0; from < records.length; from += perStatement) {

@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { StyleSheet } from 'react-native';
 import { Card, Row, Text } from '../../design-system';
-import { formatStart } from '../../domain/corrections';
+import { formatStart } from '../../domain/sessionRules';
 import { describeWind } from '../../domain/wind';
 import { useSettings } from '../../hooks/settings';
 

@@ -22,10 +22,14 @@ const FIELD_WORDS = {
   refId: 'cue',
   settings: 'record of settings',
   removedMs: 'list of removed throws',
-  ...Object.fromEntries(
-    ['sessions', 'drills', 'discs', 'goals', 'focusItems', 'throws', 'throwTypes', 'steps']
-      .map((list) => [list, `listOf${list[0].toUpperCase()}${list.slice(1)}`]),
-  ),
+  sessions: 'list of sessions',
+  drills: 'list of drills',
+  discs: 'list of discs',
+  goals: 'list of goals',
+  focusItems: 'list of focus items',
+  throws: 'list of throws',
+  throwTypes: 'list of throw types',
+  steps: 'list of steps',
 };
 
 const TYPE_WORDS = {
@@ -43,7 +47,7 @@ function wordIssue({ code, expected, values, options, format, origin, minimum, m
 
 const uncapitalised = (text) => text[0].toLowerCase() + text.slice(1);
 
-const wordsFor = (field) => (FIELD_WORDS[field] ?? field).replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
+const wordsFor = (field) => FIELD_WORDS[field] ?? field.replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
 
 function describe({ path, message, input }) {
   const field = path.findLast((step) => typeof step === 'string');

@@ -2,15 +2,16 @@
 import * as z from 'zod';
 import { formatCount } from '../counts';
 import { formatShortDay } from '../days';
+import { DRILL_LIMITS } from '../drills';
 import { describeGoal } from '../goals';
 import { day, name, time } from '../schemas/fields';
 import { goalSchema } from '../schemas/goal';
 import { dayOfStamp, formatClock } from '../stamps';
 import { LISTS } from './format';
 
-const LONGEST_NAME = 40;
-
-const named = (noun) => z.object({ name: name(LONGEST_NAME) }).transform((record) => `the ${noun} “${record.name}”`);
+// A disc's name is never longer than a drill's.
+const named = (noun) => z.object({ name: name(DRILL_LIMITS.name) })
+  .transform((record) => `the ${noun} “${record.name}”`);
 
 // Each reads only what it needs, so that a record with a fault elsewhere still has its name.
 const NAMES = {

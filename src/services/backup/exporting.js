@@ -3,7 +3,7 @@ import { backupName } from '../../domain/backup/format';
 import { END_TEXT, headText, pageText } from '../../domain/backup/layout';
 import { dayAt } from '../../domain/stamps';
 import { writeOutgoingFile } from '../../platform/files';
-import { readDeviceFact, writeDeviceFact } from '../../storage/deviceFacts';
+import { readLastSavedOrder, writeDeviceFact } from '../../storage/deviceFacts';
 import { readInventory } from '../../storage/everything';
 import { readSettings } from '../../storage/settings';
 import { discTable, drillTable, focusTable, goalTable } from '../../storage/tables';
@@ -54,7 +54,7 @@ export async function prepareExport({ write }, onProgress) {
   // One turn in the session's queue: no write lands between two pages, and no session can be resumed.
   const file = await writeOutgoingFile(name, (append) => write(async (db) => {
     inventory = await writeBackup(db, now, append, onProgress);
-    savedOrder = await readDeviceFact(db, 'lastSavedOrder') ?? 0;
+    savedOrder = await readLastSavedOrder(db);
   }));
 
   async function send() {
