@@ -1,16 +1,18 @@
-// Two devices log, edit, delete and merge in any order. One is open at a time, and the other waits as its export.
+// Two devices log, correct, move, delete and merge in any order. One is open at a time, and the other waits as its export.
 import fc from 'fast-check';
 import { aBackup } from '../../../e2e/support/aBackup.mjs';
 import { dataOf } from '../../../e2e/support/backupVersions.mjs';
-import { editStamp } from '../../../src/domain/edits';
-import { withRemoved } from '../../../src/domain/entries';
+import { withCounts, withoutEntry } from '../../../src/domain/corrections';
+import { shiftDay } from '../../../src/domain/days';
 import { setupOf } from '../../../src/domain/sessionRules';
 import { mergeWith } from '../../../src/services/backup/importing';
 import { removeDisc, saveDisc } from '../../../src/services/bag';
 import { deleteDrill, saveDrill } from '../../../src/services/drills';
 import { deleteGoal, saveGoal } from '../../../src/services/goals';
+import { deleteSession, restoreSession } from '../../../src/services/removals';
+import { correctSession } from '../../../src/services/savedSessions';
 import { discTable, drillTable, goalTable } from '../../../src/storage/tables';
-import { deleteSessions, putWholeSessions, readSessionsAfter } from '../../../src/storage/wholeSessions';
+import { readSessionsAfter } from '../../../src/storage/wholeSessions';
 import { exportedText, restore } from '../../support/backups';
 import expectWhole from '../../support/expectWhole';
 import { aDisc, aDrill, aGoal, HIT, MISS } from '../../support/records';
@@ -20,7 +22,9 @@ import { setNow } from '../../support/time';
 const LISTS = ['sessions', 'drills', 'discs', 'goals'];
 
 const byId = (records) => Object.fromEntries(records.map((record) => [record.id, record]));
-const throwsIn = ({ sessions }) => sessions.flatMap(({ id, throws }) => throws.map(([, , at]) => `${id} ${at}`));
+const throwsIn = ({ sessions }) => sessions.flatMap(({ id, startedAt, throws }) => (
+  throws.map(([, , at]) => `${id} ${Date.parse(at) - Date.parse(startedAt)}`)
+));
 const read = (text) => dataOf(JSON.parse(text));
 
 /** What must not depend on the direction of a merge. */
@@ -32,12 +36,15 @@ const recordsIn = ({ sessions, drills, discs, goals }) => ({
 });
 
 /** Each action takes the services, a number that chooses a record, and `removedByHand(session, entry)`. */
-const editing = (change) => (services, n, removedByHand) => services.write(async (db) => {
-  const saved = (await readSessionsAfter(db)).filter(({ status }) => status === 'saved');
-  const session = saved[n % saved.length];
-  const changes = session && await change(session, n, db, removedByHand);
-  if (changes) await putWholeSessions(db, [{ ...session, ...changes, updatedAt: editStamp(session) }]);
-});
+const onSession = (act) => async (services, n, removedByHand) => {
+  const sessions = (await readSessionsAfter(services.database)).filter(({ entries }) => entries.length > 0);
+  const session = sessions[n % sessions.length];
+  return session && act(services, session, n, removedByHand);
+};
+
+const correcting = (changesTo) => onSession((services, session, n, removedByHand) => (
+  correctSession(services, session, changesTo(session, n, removedByHand))
+));
 
 const inSession = (act) => (services, n, removedByHand) => {
   const { session } = services.session.store.getState();
@@ -61,16 +68,16 @@ const ACTIONS = {
   redo: inSession((live) => live.redo()),
   save: inSession((live) => live.save()),
   discard: inSession((live) => live.discard()),
-  note: editing((session, n) => ({ note: `Note ${n}` })),
-  flip: editing(({ entries }) => ({ entries: entries.map((one) => ({ ...one, hits: one.attempts - one.hits })) })),
-  remove: editing((session, n, db, removedByHand) => {
-    const entry = session.entries[n % session.entries.length];
-    if (session.entries.length < 2) return null;
-    removedByHand(session, entry);
-    const entries = session.entries.filter((other) => other !== entry);
-    return { entries, removedMs: withRemoved(session.removedMs, [entry]) };
+  note: correcting((session, n) => ({ note: `Note ${n}` })),
+  move: correcting((session, n) => ({ day: shiftDay('2026-06-10', -(n % 3)) })),
+  flip: correcting((session) => withCounts(session, 0, { hits: session.entries[0].attempts - session.entries[0].hits })),
+  remove: correcting((session, n, removedByHand) => {
+    const index = n % session.entries.length;
+    removedByHand(session, session.entries[index]);
+    return withoutEntry(session, index);
   }),
-  deleteSession: editing(({ id }, n, db) => deleteSessions(db, [id]).then(() => null)),
+  deleteSession: onSession((services, { id }) => deleteSession(services, id)),
+  deleteAndUndo: onSession(async (services, { id }) => restoreSession(services, await deleteSession(services, id))),
   saveDisc: saving(discTable, saveDisc, (id, n) => aDisc({ id, name: `Disc ${n}` })),
   removeDisc: saving(discTable, removeDisc, (id) => aDisc({ id })),
   saveDrill: saving(drillTable, saveDrill, (id, n) => aDrill({ id, name: `Drill ${n}` })),
@@ -79,7 +86,7 @@ const ACTIONS = {
   deleteGoal: (services, n) => deleteGoal(services, `id${n % 2}`),
 };
 
-const OFTEN = ['log', 'log', 'log', 'undo', 'save', 'note', 'remove'];
+const OFTEN = ['log', 'log', 'log', 'undo', 'save', 'note', 'move', 'remove'];
 const action = fc.tuple(fc.constantFrom(...OFTEN, ...OFTEN, ...Object.keys(ACTIONS)), fc.nat(50));
 const turn = fc.record({
   actions: fc.array(action, { minLength: 2, maxLength: 6 }), merges: fc.constantFrom(true, true, false),
@@ -107,11 +114,11 @@ function expectNothingLost(copies, result, removed) {
   for (const list of LISTS) {
     const all = copies.flatMap((copy) => copy[list]).filter(({ archived }) => !archived);
     for (const { id } of all) {
-      const [{ note, name, target, updatedAt }] = all.filter((copy) => copy.id === id)
+      const [{ note, startedAt, name, target, updatedAt }] = all.filter((copy) => copy.id === id)
         .sort((a, b) => (b.updatedAt ?? '').localeCompare(a.updatedAt ?? ''));
       const { archived = false, ...record } = byId(result[list])[id];
-      expect([archived, record.note, record.name, record.target, record.updatedAt])
-        .toEqual([false, note, name, target, updatedAt]);
+      expect([archived, record.note, record.startedAt, record.name, record.target, record.updatedAt])
+        .toEqual([false, note, startedAt, name, target, updatedAt]);
     }
   }
 }
@@ -121,9 +128,7 @@ test('a merge loses nothing, takes the later edit, is the same in either directi
   let differed = 0;
   await fc.assert(fc.asyncProperty(fc.array(turn, { minLength: 3, maxLength: 7 }), async (turns) => {
     const removed = new Set();
-    const removedByHand = ({ id, startedAt }, { offsetMs }) => (
-      removed.add(`${id} ${new Date(Date.parse(startedAt) + offsetMs).toISOString()}`)
-    );
+    const removedByHand = ({ id }, { offsetMs }) => removed.add(`${id} ${offsetMs}`);
     let [mine, theirs] = Array(2).fill(JSON.stringify(aBackup()));
     for (const { actions, merges } of turns) {
       await restore(services, mine);
