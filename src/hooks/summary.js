@@ -1,7 +1,7 @@
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import { useCallback, useMemo, useState } from 'react';
 import { useStore } from 'zustand';
-import { useClearingProblem, useNotify } from '../context/notices';
+import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import Refusal from '../domain/Refusal';
 import { noteSchema } from '../domain/schemas/session';
@@ -11,9 +11,8 @@ import { entriesOf } from '../domain/throwLog';
 import { THROW_TYPES } from '../domain/throwTypes';
 import { readComparisons } from '../services/comparisons';
 import { useDiscard } from './removals';
-import useAction from './useAction';
+import useAction, { useReportedAction } from './useAction';
 import useLeaveGuard from './useLeaveGuard';
-import useReportFailure from './useReportFailure';
 import { useStoredOnce } from './useStored';
 
 export function useComparisons({ drillId, startedAt }, tallies) {
@@ -25,8 +24,7 @@ export function useSummary() {
   const navigation = useNavigation();
   const { session: service, clock } = useServices();
   const notify = useNotify();
-  const report = useReportFailure();
-  const clearingProblem = useClearingProblem();
+  const update = useReportedAction(service.update, 'Your change was not stored yet.');
   const discard = useDiscard();
 
   // Taken on arrival and on return from the editor, so that the screen still has its figures as it slides away.
@@ -50,8 +48,7 @@ export function useSummary() {
   function typeNote(text) {
     setNote(text);
     const { success, data } = noteSchema.safeParse(text);
-    if (!success) return;
-    clearingProblem(() => service.update({ note: data })).catch((error) => report(error, 'Your change was not stored yet.'));
+    if (success) update({ note: data });
   }
 
   function checkedEdits() {
