@@ -48,7 +48,7 @@ test('an unfinished session adds nothing to its disc, and outlives it', async ()
   await app.tapEach('tab-train', 'resume-session');
   await app.see('live-count', '1/2');
   await app.tap('end');
-  await app.seeText('Quick session · Removed disc');
+  await app.seeText('Quick session · Removed disc · Calm');
   expect(storedDiscs()).toMatchObject([{ archived: 1 }]);
 });
 

@@ -1,4 +1,4 @@
-// Two devices log, correct, move, delete and merge in any order. One is open at a time, and the other waits as its export.
+// Two devices log, correct, delete and merge in any order. One is open at a time, and the other waits as its export.
 import fc from 'fast-check';
 import { aBackup } from '../../../e2e/support/aBackup.mjs';
 import { dataOf } from '../../../e2e/support/backupVersions.mjs';
@@ -70,7 +70,7 @@ const ACTIONS = {
   discard: inSession((live) => live.discard()),
   note: correcting((session, n) => ({ note: `Note ${n}` })),
   move: correcting((session, n) => ({ day: shiftDay('2026-06-10', -(n % 3)) })),
-  flip: correcting((session) => withCounts(session, 0, { hits: session.entries[0].attempts - session.entries[0].hits })),
+  flip: correcting(({ entries }) => withCounts({ entries }, 0, { hits: entries[0].attempts - entries[0].hits })),
   remove: correcting((session, n, removedByHand) => {
     const index = n % session.entries.length;
     removedByHand(session, session.entries[index]);
@@ -148,6 +148,6 @@ test('a merge loses nothing, takes the later edit, is the same in either directi
       }
       [mine, theirs] = [theirs, mine];
     }
-  }), { seed: 2027, numRuns: 25 });
+  }), { seed: 2027, numRuns: 35 });
   expect(differed).toBeGreaterThan(10);
 }));
