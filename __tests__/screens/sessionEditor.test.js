@@ -133,10 +133,9 @@ describe('a past session', () => {
 
   test('is added once if Save is pressed again while the form slides away', async () => {
     const app = await openForm();
-    const { onClick } = screen.getByTestId('session-edit-save').props;
+    const { onPress } = screen.UNSAFE_getByProps({ title: 'Save' }).props;
     await saveEdit(app);
-    onClick({});
-    await untilQuiet();
+    await onPress();
     expect(sqlite.peek('SELECT hits FROM sessions')).toEqual([{ hits: 4 }]);
   });
 

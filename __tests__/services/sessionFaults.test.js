@@ -58,6 +58,8 @@ describe.each(PLATFORMS)('on %s', (platform) => {
       sqlite.platform = platform;
       setNow(THROWN.at);
       const services = await launchServices();
+      // Launch looks for an unfinished erase without waiting for the answer.
+      await services.backups.settled();
       await arrange(services.session);
       return services;
     }
