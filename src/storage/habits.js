@@ -8,7 +8,8 @@ const LATEST_SESSIONS = 20;
 export async function readUsualCounts(db, throwType, distanceM) {
   const [rows, params] = distanceM === null
     ? ['session_totals WHERE throwType = ? ORDER BY day DESC, startedMs DESC', [throwType]]
-    : ['condition_totals WHERE throwType = ? AND distanceDm = ? ORDER BY day DESC, session DESC',
+    // SQLite takes the index by distance only if the query repeats its condition.
+    : ['condition_totals WHERE throwType = ? AND distanceDm > 0 AND distanceDm = ? ORDER BY day DESC, session DESC',
       [throwType, toDecimetres(distanceM)]];
   const [counts] = await db.query(
     `SELECT COALESCE(SUM(hits), 0) AS hits, COALESCE(SUM(attempts), 0) AS attempts
