@@ -3,7 +3,7 @@ import { accuracyOf } from './accuracy';
 import { formatScore } from './counts';
 import { formatDistance } from './distance';
 import { isSet, MAX_LIVE_SET_SIZE } from './entries';
-import { MAX_ATTEMPTS } from './sessionRules';
+import { isFull, MAX_ATTEMPTS } from './sessionRules';
 import { EMPTY_LOG, entriesOf } from './throwLog';
 import { THROW_TYPE_LABELS } from './throwTypes';
 
@@ -16,7 +16,9 @@ const HIT_RULE = 'Count a Hit when the disc goes where you aimed it.';
 export const largestSet = (log) => Math.min(MAX_LIVE_SET_SIZE, MAX_ATTEMPTS - log.attempts);
 
 /** The throws that a pad logs: the selected set size, or near the cap what fits. A full session keeps its pads. */
-export const padSetSize = ({ selection, log }) => Math.min(selection.setSize, largestSet(log) || Infinity);
+export const padSetSize = ({ selection, log }) => (
+  isFull(log) ? selection.setSize : Math.min(selection.setSize, largestSet(log))
+);
 
 /**
  * The type that Swap goes to: the `previous` selection, else the last other one thrown, else the drill's other,

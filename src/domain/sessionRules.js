@@ -43,6 +43,8 @@ export const nextOffset = (session, log, now) => (
   Math.max(now - Date.parse(session.startedAt), (log.entry?.offsetMs ?? -1) + 1)
 );
 
+export const isFull = (log) => log.attempts >= MAX_ATTEMPTS;
+
 export const hasReachedTarget = (session, log) => log.attempts >= (session?.targetAttempts ?? Infinity);
 
 /** Whether the last entry reached the target, and the thrower has neither answered nor thrown on. */

@@ -5,14 +5,14 @@ import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
 import { isSet, resultOf } from '../domain/entries';
 import { otherThrowType } from '../domain/liveSession';
-import { awaitsTargetAnswer, isLive, MAX_ATTEMPTS } from '../domain/sessionRules';
+import { awaitsTargetAnswer, isFull, isLive } from '../domain/sessionRules';
 import { RESULT_LABELS, THROW_TYPE_LABELS } from '../domain/throwTypes';
 import { buzz } from '../platform/haptics';
 import { announce } from '../platform/screenReader';
 import { holdScreenAwake } from '../platform/wakeLock';
 import { readPairedType, readUsualCounts } from '../services/setups';
 import { useSessionValue } from './session';
-import useAction from './useAction';
+import useAction, { useReportedAction } from './useAction';
 import useReportFailure from './useReportFailure';
 import useStored from './useStored';
 
@@ -82,7 +82,7 @@ export function useThrowControls() {
     };
 
     function milestoneOf(log) {
-      if (log.attempts === MAX_ATTEMPTS) return 'The session is full.';
+      if (isFull(log)) return 'The session is full.';
       return awaitsTargetAnswer(session.store.getState().session, log) ? 'Target reached.' : null;
     }
 
@@ -129,7 +129,7 @@ export function useThrowControls() {
 export function useOtherThrowType() {
   const current = useSessionValue((state) => state.selection.throwType);
   const [opening] = useState(current);
-  const paired = useStored('paired type', readPairedType, [opening]).data;
+  const paired = useStored('pairedType', readPairedType, [opening]).data;
   const [types, setTypes] = useState({ current, previous: null });
   if (types.current !== current) setTypes({ current, previous: types.current });
   return useSessionValue((state) => otherThrowType(state, types.previous, paired));
@@ -142,10 +142,4 @@ export function useUsualCounts() {
 }
 
 /** Gives a function that stores changes to the session's wind or disc. */
-export function useChangeConditions() {
-  const { session } = useServices();
-  const report = useReportFailure();
-  const clearingProblem = useClearingProblem();
-  return (changes) => clearingProblem(() => session.update(changes))
-    .catch((error) => report(error, 'Your change was not saved.'));
-}
+export const useChangeConditions = () => useReportedAction(useServices().session.update, 'Your change was not saved.');

@@ -1,8 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
-import { useClearingProblem } from '../context/notices';
 import { useServices } from '../context/services';
 import { changeSetting, readSettings } from '../services/settings';
-import useReportFailure from './useReportFailure';
+import { useReportedAction } from './useAction';
 
 /** The stored settings. They are read at launch, so they are never loading. */
 export function useSettings() {
@@ -19,8 +18,5 @@ export function useSettings() {
 /** Gives `change(setting, value)`. Every tap is written, in order, so the last one stands. */
 export function useChangeSetting() {
   const services = useServices();
-  const report = useReportFailure();
-  const clearingProblem = useClearingProblem();
-  return (setting, value) => clearingProblem(() => changeSetting(services, setting, value))
-    .catch((error) => report(error, 'The setting was not saved.'));
+  return useReportedAction((setting, value) => changeSetting(services, setting, value), 'The setting was not saved.');
 }

@@ -4,7 +4,7 @@ import { Icon, radius, space, Text, themedStyles } from '../../../design-system'
 import { SINGLE_THROWS } from '../../../domain/entries';
 import { PAD_REACH } from '../../../domain/liveLayout';
 import { padSetSize } from '../../../domain/liveSession';
-import { isLive, MAX_ATTEMPTS } from '../../../domain/sessionRules';
+import { isFull, isLive } from '../../../domain/sessionRules';
 import { RESULT_LABELS } from '../../../domain/throwTypes';
 import { useLiveActions, useThrowControls } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
@@ -56,7 +56,7 @@ export default function Pads({ size }) {
   const styles = useStyles();
   const { unpause } = useLiveActions();
   const { logEntry } = useThrowControls();
-  const disabled = useSessionValue(({ session, log }) => !isLive(session) || log.attempts >= MAX_ATTEMPTS);
+  const disabled = useSessionValue(({ session, log }) => !isLive(session) || isFull(log));
   const paused = useSessionValue((state) => state.session?.status === 'paused');
   const setSize = useSessionValue(padSetSize);
 

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { Icon, Meter, radius, space, Text, themedStyles } from '../../../design-system';
 import { describeEntry } from '../../../domain/entries';
 import { CONTROL_HEIGHT, STRIP_HEIGHT } from '../../../domain/liveLayout';
-import { awaitsTargetAnswer, MAX_ATTEMPTS } from '../../../domain/sessionRules';
+import { awaitsTargetAnswer, isFull, MAX_ATTEMPTS } from '../../../domain/sessionRules';
 import { useLiveActions, useThrowControls } from '../../../hooks/liveSession';
 import { useSessionValue } from '../../../hooks/session';
 import FingerButton from './FingerButton';
@@ -31,7 +31,7 @@ const useStyles = themedStyles((palette) => ({
 
 function statusOf({ session, log, undone }) {
   if (session?.status === 'paused') return 'paused';
-  if (log.attempts >= MAX_ATTEMPTS) return 'full';
+  if (isFull(log)) return 'full';
   if (undone.length > 0) return 'undone';
   return awaitsTargetAnswer(session, log) ? 'target' : 'throwing';
 }
