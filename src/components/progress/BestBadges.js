@@ -1,10 +1,13 @@
 import PropTypes from 'prop-types';
+import { StyleSheet } from 'react-native';
 import { Badge, Card, Row, Text } from '../../design-system';
 import { badgesOf, BEST_ACCURACY, BEST_KINDS, formatBest } from '../../domain/bests';
 import { ANY_TYPE, THROW_TYPE_LABELS } from '../../domain/throwTypes';
 import { useBests } from '../../hooks/progress';
 import Loaded from '../app/Loaded';
 import tallyProp from '../session/tallyProp';
+
+const styles = StyleSheet.create({ type: { width: '100%' } });
 
 const wordsOf = (badge) => [
   BEST_KINDS[badge.kind].label,
@@ -15,7 +18,7 @@ const wordsOf = (badge) => [
 /** A row for the bests over any throw, and one for each type's. A badge holds one fact. */
 const rowsOf = (badges) => [...new Set(badges.map(({ throwType }) => throwType))].map((type) => (
   <Row key={type} wrap accessible testID={`best-badges-${type}`}>
-    {type !== ANY_TYPE && <Text variant="label" tone="quiet">{THROW_TYPE_LABELS[type]}</Text>}
+    {type !== ANY_TYPE && <Text variant="label" tone="quiet" style={styles.type}>{THROW_TYPE_LABELS[type]}</Text>}
     {badges.filter(({ throwType }) => throwType === type).map((badge) => (
       <Badge key={badge.kind} text={wordsOf(badge)} tone="accentInk" icon="trophy" testID="best-badge" />
     ))}

@@ -19,7 +19,7 @@ const useStyles = themedStyles((palette) => ({
     alignItems: 'center',
     justifyContent: 'center',
     gap: space.sm,
-    paddingHorizontal: space.md,
+    paddingHorizontal: space.md - 1,
     borderWidth: 1,
     borderColor: palette.outline,
     borderRadius: radius.control,
