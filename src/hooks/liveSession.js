@@ -1,5 +1,5 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useLayoutEffect, useMemo, useState } from 'react';
 import { useStore } from 'zustand';
 import { useClearingProblem, useNotify } from '../context/notices';
 import { useServices } from '../context/services';
@@ -53,7 +53,8 @@ export function useLiveScreen() {
     session.clearFollowsStale();
   }, [followsStale, notify, session]);
 
-  useEffect(() => navigation.addListener('beforeRemove', () => {
+  // From the first frame, which on a slow phone comes well before the other effects.
+  useLayoutEffect(() => navigation.addListener('beforeRemove', () => {
     session.pause().catch((error) => report(error, 'The session was not paused.'));
   }), [navigation, session, report]);
 
