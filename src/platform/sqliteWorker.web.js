@@ -32,20 +32,8 @@ async function claimFiles(sqlite, triesLeft = 500) {
 const sqliteReady = initSqlite();
 let claimed = null;
 
-// WebAssembly is compiled as it is first called. This has most of it done while the files are awaited.
-function warmUp(sqlite) {
-  const scratch = new sqlite.oo1.DB();
-  scratch.exec(`CREATE TABLE t (a TEXT PRIMARY KEY CHECK (a <> ''), b); CREATE INDEX i ON t (b) WHERE b IN (1, 2);
-    INSERT INTO t VALUES ('a', 1); SELECT group_concat(a), SUM(b) FROM t WHERE b = (SELECT MAX(b) FROM t) ORDER BY a LIMIT 1`);
-  scratch.close();
-}
-
 function claim() {
-  claimed ??= sqliteReady.then((sqlite) => {
-    const pool = claimFiles(sqlite);
-    warmUp(sqlite);
-    return pool;
-  });
+  claimed ??= sqliteReady.then(claimFiles);
   return claimed;
 }
 
