@@ -28,7 +28,8 @@ function drop({ id }) {
 
 function land(touch) {
   startTimer(touch.id, LONGEST_TOUCH_MS, () => drop(touch));
-  setState(({ touches }) => ({ touches: landTouch(touches, touch) }));
+  // The last tap stops showing now, so that nothing has to be drawn when this finger lifts.
+  setState(({ touches }) => ({ touches: landTouch(touches, touch), tapped: null }));
 }
 
 /** Gives whether the touch counts. */
