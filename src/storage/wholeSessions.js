@@ -8,23 +8,30 @@ import { insertTotals } from './totals';
 /** So many sessions of 500 throws still fit Android's 2 MB cursor window. Functions here take a page at most. */
 export const SESSIONS_PER_PAGE = 80;
 
-async function selectWhole(db, condition, params) {
-  const rows = await db.query(
-    `SELECT ${SESSION_COLUMNS}, (SELECT ${PACKED_ENTRIES} FROM attempts WHERE session = serial) AS packed
-      FROM sessions WHERE status <> 'discarded' AND ${condition}`,
-    params,
-  );
-  return rows.map(({ packed, ...row }) => Object.assign(sessionFromRow(row), { entries: unpackEntries(packed) }));
-}
+const selectRows = (db, condition, params) => db.query(
+  `SELECT ${SESSION_COLUMNS}, (SELECT ${PACKED_ENTRIES} FROM attempts WHERE session = serial) AS packed
+    FROM sessions WHERE status <> 'discarded' AND ${condition}`,
+  params,
+);
 
-/** A page of sessions, oldest first. `after` is the last session of the page before. */
-export function readSessionsAfter(db, after) {
-  const startedMs = after ? Date.parse(after.startedAt) : Number.MIN_SAFE_INTEGER;
-  return selectWhole(
+const wholeFromRow = ({ packed, ...row }) => Object.assign(sessionFromRow(row), { entries: unpackEntries(packed) });
+
+const selectWhole = async (...query) => (await selectRows(...query)).map(wholeFromRow);
+
+function selectPageAfter(db, row) {
+  const startedMs = row ? Date.parse(wholeFromRow(row).startedAt) : Number.MIN_SAFE_INTEGER;
+  return selectRows(
     db,
     `startedMs >= ? AND (startedMs > ? OR id > ?) ORDER BY startedMs, id LIMIT ${SESSIONS_PER_PAGE}`,
-    [startedMs, startedMs, after?.id ?? ''],
+    [startedMs, startedMs, row?.id ?? ''],
   );
+}
+
+/** Calls `visit` with each page of sessions, oldest first. SQLite reads the next page meanwhile. */
+export async function eachSessionPage(db, visit) {
+  for (let rows = await selectPageAfter(db); rows.length > 0;) {
+    [rows] = await Promise.all([selectPageAfter(db, rows.at(-1)), visit(rows.map(wholeFromRow))]);
+  }
 }
 
 /** Those of the ids that the device has. */

@@ -12,7 +12,7 @@ import { deleteGoal, saveGoal } from '../../../src/services/goals';
 import { deleteSession, restoreSession } from '../../../src/services/removals';
 import { correctSession } from '../../../src/services/savedSessions';
 import { discTable, drillTable, goalTable } from '../../../src/storage/tables';
-import { readSessionsAfter } from '../../../src/storage/wholeSessions';
+import { eachSessionPage } from '../../../src/storage/wholeSessions';
 import { exportedText, restore } from '../../support/backups';
 import expectWhole from '../../support/expectWhole';
 import { aDisc, aDrill, aGoal, HIT, MISS } from '../../support/records';
@@ -37,7 +37,10 @@ const recordsIn = ({ sessions, drills, discs, goals }) => ({
 
 /** Each action takes the services, a number that chooses a record, and `removedByHand(session, entry)`. */
 const onSession = (act) => async (services, n, removedByHand) => {
-  const sessions = (await readSessionsAfter(services.database)).filter(({ entries }) => entries.length > 0);
+  const sessions = [];
+  await eachSessionPage(services.database, (page) => {
+    sessions.push(...page.filter(({ entries }) => entries.length > 0));
+  });
   const session = sessions[n % sessions.length];
   return session && act(services, session, n, removedByHand);
 };

@@ -7,7 +7,7 @@ import { readLastSavedOrder, writeDeviceFact } from '../../storage/deviceFacts';
 import { readInventory } from '../../storage/everything';
 import { readSettings } from '../../storage/settings';
 import { discTable, drillTable, focusTable, goalTable } from '../../storage/tables';
-import { readSessionsAfter } from '../../storage/wholeSessions';
+import { eachSessionPage } from '../../storage/wholeSessions';
 import { readGoals } from '../goals';
 
 /** In the order that they were made, which an import then keeps. */
@@ -28,16 +28,11 @@ export async function writeBackup(db, now, append, onProgress) {
   const inventory = await readInventory(db);
   await append(await readHead(db, now));
   let written = 0;
-  for (let page = await readSessionsAfter(db); page.length > 0;) {
-    // SQLite reads the next page while this one is written.
-    const [next] = await Promise.all([
-      readSessionsAfter(db, page.at(-1)),
-      append(pageText(page.map(sessionToFile), written === 0)),
-    ]);
+  await eachSessionPage(db, async (page) => {
+    await append(pageText(page.map(sessionToFile), written === 0));
     written += page.length;
-    page = next;
     onProgress(written / Math.max(inventory.sessions, written));
-  }
+  });
   await append(END_TEXT);
   return inventory;
 }
