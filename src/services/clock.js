@@ -9,8 +9,10 @@ const TICK_MS = 15 * 60 * 1000;
  * Holds `today`, re-read at midnight and whenever the app returns to the foreground, and `returns`,
  * which counts those returns.
  */
-export function startClock() {
-  const store = createStore(() => ({ today: null, returns: 0 }));
+export const createClock = () => createStore(() => ({ today: dayAt(new Date()), returns: 0 }));
+
+/** Keeps a clock up to date, until the returned function is called. */
+export function runClock(store) {
   let tick;
 
   function readToday() {
@@ -28,11 +30,8 @@ export function startClock() {
     store.setState(({ returns }) => ({ returns: returns + 1 }));
   });
 
-  return {
-    store,
-    stop() {
-      clearTimeout(tick);
-      foreground.remove();
-    },
+  return () => {
+    clearTimeout(tick);
+    foreground.remove();
   };
 }

@@ -2,7 +2,7 @@ import { createDatabase } from '../storage/database';
 import { migrate } from '../storage/migrate';
 import { DEFAULT_SETTINGS, readSettings } from '../storage/settings';
 import { createBackupService } from './backup';
-import { startClock } from './clock';
+import { createClock, runClock } from './clock';
 import { createSessionService } from './session';
 import { startWidgetPublisher } from './widgets/publisher';
 
@@ -13,10 +13,10 @@ import { startWidgetPublisher } from './widgets/publisher';
  */
 export async function launchServices(report = () => {}) {
   const database = createDatabase();
-  const clock = startClock();
+  const clock = createClock();
   const { session, write, readUnfinished } = createSessionService(database);
   const backups = createBackupService({ database, write });
-  const services = { database, session, write, backups, clock: clock.store };
+  const services = { database, session, write, backups, clock };
   report({ services: { ...services, isOpen: false, settingsAtLaunch: DEFAULT_SETTINGS } });
 
   try {
@@ -24,7 +24,8 @@ export async function launchServices(report = () => {}) {
     const settingsAtLaunch = await readSettings(database);
     await readUnfinished();
     backups.finishAnyErase();
-    const widgets = startWidgetPublisher(database, clock.store);
+    const stopClock = runClock(clock);
+    const widgets = startWidgetPublisher(database, clock);
     return {
       ...services,
       isOpen: true,
@@ -32,13 +33,12 @@ export async function launchServices(report = () => {}) {
       widgets,
       async stop() {
         widgets.stop();
-        clock.stop();
+        stopClock();
         await Promise.all([session.settled(), backups.settled()]);
         await database.close();
       },
     };
   } catch (error) {
-    clock.stop();
     await database.close();
     throw error;
   }
