@@ -9,11 +9,11 @@ import { drive } from './drive.mjs';
 
 /**
  * Opens a fresh install of the built app. `options` are Playwright's context options, with `now` to
- * set the clock, `prepare(context)` to run before the first load, and `site` for the folder of another
- * build. Call `close()` when done.
+ * set the clock, `prepare(context)` to run before the first load, and `serve` for the `serveSite` of
+ * another build. Call `close()` when done.
  */
-export async function launchApp({ now, prepare, site, ...options } = {}) {
-  const { server, url } = await serveSite(0, site);
+export async function launchApp({ now, prepare, serve = serveSite, ...options } = {}) {
+  const { server, url } = await serve(0);
   const profile = await mkdtemp(join(tmpdir(), 'disc-tracker-'));
   const context = await launchProfile(profile, options);
   const errors = [];

@@ -14,14 +14,14 @@ const styles = StyleSheet.create({
 });
 
 /**
- * Wraps a tab's screens. Once the data is open, the selected tab is awake, unless it is `underSession`, and only
- * then does it read. A tab that misses a transaction is outdated, and stays hidden until it is awake and has read
- * again. It remains mounted, so it keeps its state and its place in a list.
+ * Wraps a tab's screens. The selected tab is awake, unless it is `underSession`, and only then does it read.
+ * A tab that misses a transaction is outdated, and stays hidden until it is awake and has read again.
+ * It remains mounted, so it keeps its state and its place in a list.
  */
 export function TabProvider({ selected, underSession, children }) {
-  const { database, isOpen } = useServices();
+  const { database } = useServices();
   const reads = useQueryClient();
-  const awake = isOpen && selected && !underSession;
+  const awake = selected && !underSession;
   const [outdated, setOutdated] = useState(false);
 
   useEffect(() => {

@@ -1,18 +1,12 @@
 import { useQuery } from '@tanstack/react-query';
-import { useServices } from '../context/services';
+import { SETTINGS_KEY, useServices } from '../context/services';
 import { changeSetting, readSettings } from '../services/settings';
 import { useReportedAction } from './useAction';
 
-/** The stored settings. They are read at launch, so they are never loading. */
+/** The stored settings. Launch reads them, so they are never loading. */
 export function useSettings() {
-  const { database, isOpen, settingsAtLaunch } = useServices();
-  return useQuery({
-    queryKey: ['settings', isOpen],
-    queryFn: () => readSettings(database),
-    initialData: settingsAtLaunch,
-    enabled: isOpen,
-    gcTime: Infinity,
-  }).data;
+  const { database } = useServices();
+  return useQuery({ queryKey: SETTINGS_KEY, queryFn: () => readSettings(database) }).data;
 }
 
 /** Gives `change(setting, value)`. Every tap is written, in order, so the last one stands. */

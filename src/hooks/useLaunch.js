@@ -4,7 +4,7 @@ import { useCallback, useEffect, useState } from 'react';
 const UPGRADE_SHOWS_AFTER_MS = 400;
 
 /**
- * Opens the data. Gives the `services`, which say whether it `isOpen` yet, or the `error` that stopped it and a
+ * Opens the data. Gives the `services` and whether it `isOpen` yet, or the `error` that stopped it and a
  * `retry`. During a slow upgrade, `upgraded` is the fraction that is done. `fail(error)` gives up on data that did
  * open, and `setAside()` launches without the file, after which `wasSetAside` holds until `carryOn()`.
  */
@@ -18,7 +18,7 @@ export default function useLaunch(launcher) {
   useEffect(() => {
     const timer = setTimeout(setSlow, UPGRADE_SHOWS_AFTER_MS, true);
     const { ready, stop } = launcher.launch(setOutcome);
-    ready.then((services) => setOutcome({ services }), fail).then(() => clearTimeout(timer));
+    ready.then((services) => setOutcome({ services, isOpen: true }), fail).then(() => clearTimeout(timer));
     return () => {
       clearTimeout(timer);
       stop();

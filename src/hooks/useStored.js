@@ -5,10 +5,10 @@ import { useIsAwake } from '../context/tab';
 
 /** The query behind `useStored`, for a read that another depends on. */
 export function useStoredQuery(name, read, args) {
-  const { database } = useServices();
+  const { database, opened } = useServices();
   return {
     queryKey: [name, ...args],
-    queryFn: () => database.exclusive((db) => read(db, ...args)),
+    queryFn: () => opened.then(() => database.exclusive((db) => read(db, ...args))),
     enabled: useIsAwake(),
   };
 }

@@ -31,13 +31,13 @@ const styles = StyleSheet.create({
 
 /** Shows the screens once the data is open and Train has read it, so that Train appears whole. */
 export function ShownOnceRead({ children }) {
-  const { database, isOpen } = useServices();
+  const { database, opened } = useServices();
   const [shown, setShown] = useState(false);
 
   // Train's own effects have asked for its reads by now.
   useEffect(() => {
-    if (isOpen) database.idle().then(() => setShown(true));
-  }, [database, isOpen]);
+    opened.then(database.idle).then(() => setShown(true));
+  }, [database, opened]);
 
   useEffect(() => {
     // A screen that fails to load is tried again, and reported, when it is opened.

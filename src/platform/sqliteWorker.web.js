@@ -1,5 +1,3 @@
-import initSqlite from '@sqlite.org/sqlite-wasm';
-
 const RETRY_MS = 10;
 // The database, its journal, and SQLite's temporary files.
 const FILES_NEEDED = 6;
@@ -29,7 +27,9 @@ async function claimFiles(sqlite, triesLeft = 500) {
   }
 }
 
-const sqliteReady = initSqlite();
+// The browser wakes its file system while SQLite loads. It keeps the compiled code of an import, but not of a worker.
+navigator.storage.getDirectory().catch(() => {});
+const sqliteReady = import('@sqlite.org/sqlite-wasm').then(({ default: initSqlite }) => initSqlite());
 let claimed = null;
 
 function claim() {

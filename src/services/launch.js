@@ -1,43 +1,51 @@
 import { createDatabase } from '../storage/database';
 import { migrate } from '../storage/migrate';
-import { DEFAULT_SETTINGS, readSettings } from '../storage/settings';
+import { readSettings } from '../storage/settings';
 import { createBackupService } from './backup';
 import { createClock, runClock } from './clock';
 import { createSessionService } from './session';
-import { startWidgetPublisher } from './widgets/publisher';
+import { createWidgetPublisher } from './widgets/publisher';
 
 /**
  * Opens the data and starts what runs for as long as the app does. Reads no history. `report` first hears
- * the `services` before they are open, so that Train can be built meanwhile, and then the fraction of any
- * upgrade that is `upgraded`.
+ * the `services`, so that Train can be built meanwhile, and then the fraction of any upgrade that is `upgraded`.
+ * Their promise `opened` gives the `settings` once the data can be read. After a failure it never settles.
  */
 export async function launchServices(report = () => {}) {
   const database = createDatabase();
   const clock = createClock();
   const { session, write, readUnfinished } = createSessionService(database);
   const backups = createBackupService({ database, write });
-  const services = { database, session, write, backups, clock };
-  report({ services: { ...services, isOpen: false, settingsAtLaunch: DEFAULT_SETTINGS } });
+  const widgets = createWidgetPublisher(database, clock);
+  let announceOpen;
+  let stopClock;
+
+  const services = {
+    database,
+    session,
+    write,
+    backups,
+    clock,
+    widgets,
+    opened: new Promise((resolve) => { announceOpen = resolve; }),
+    async stop() {
+      widgets.stop();
+      stopClock();
+      await Promise.all([session.settled(), backups.settled()]);
+      await database.close();
+    },
+  };
+  report({ services });
 
   try {
     await migrate(database, (upgraded) => report({ upgraded }));
-    const settingsAtLaunch = await readSettings(database);
+    const settings = await readSettings(database);
     await readUnfinished();
     backups.finishAnyErase();
-    const stopClock = runClock(clock);
-    const widgets = startWidgetPublisher(database, clock);
-    return {
-      ...services,
-      isOpen: true,
-      settingsAtLaunch,
-      widgets,
-      async stop() {
-        widgets.stop();
-        stopClock();
-        await Promise.all([session.settled(), backups.settled()]);
-        await database.close();
-      },
-    };
+    stopClock = runClock(clock);
+    widgets.start();
+    announceOpen({ settings });
+    return services;
   } catch (error) {
     await database.close();
     throw error;

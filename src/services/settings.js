@@ -1,6 +1,6 @@
-import { readSettings, writeSettings } from '../storage/settings';
+import { DEFAULT_SETTINGS, readSettings, writeSettings } from '../storage/settings';
 
-export { readSettings };
+export { DEFAULT_SETTINGS, readSettings };
 
 export const changeSetting = ({ write }, setting, value) => write(
   async (db) => writeSettings(db, { ...await readSettings(db), [setting]: value }),

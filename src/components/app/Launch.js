@@ -8,9 +8,9 @@ import MessageScreen from './MessageScreen';
 
 /** Renders the app, or says why its data is not open. */
 export default function Launch({ launcher, children }) {
-  const { services, error, upgraded, wasSetAside, retry, fail, setAside, carryOn } = useLaunch(launcher);
+  const { services, isOpen, error, upgraded, wasSetAside, retry, fail, setAside, carryOn } = useLaunch(launcher);
   if (error) return <LaunchFailure error={error} onRetry={retry} onSetAside={setAside} />;
-  if (services?.isOpen && wasSetAside) {
+  if (isOpen && wasSetAside) {
     const importBackup = () => {
       services.backups.chooseBackup();
       carryOn();

@@ -8,12 +8,12 @@ const NOTHING_NEXT = { next: () => {} };
 
 /** Offers Resume or Discard for an unfinished session: at launch, and before another is started. */
 export default function SessionGate({ children }) {
-  const { session: { store }, isOpen } = useServices();
+  const { session: { store }, opened } = useServices();
   const [asking, setAsking] = useState(null);
 
   useEffect(() => {
-    if (isOpen && store.getState().session) setAsking(NOTHING_NEXT);
-  }, [store, isOpen]);
+    opened.then(() => store.getState().session && setAsking(NOTHING_NEXT));
+  }, [store, opened]);
 
   const requireNoSession = useCallback((next) => (store.getState().session ? setAsking({ next }) : next()), [store]);
 

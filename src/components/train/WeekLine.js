@@ -1,9 +1,8 @@
-import PropTypes from 'prop-types';
 import { StyleSheet } from 'react-native';
 import { Icon, Row, space, Text } from '../../design-system';
 import { formatAccuracy } from '../../domain/accuracy';
 import { formatCount } from '../../domain/counts';
-import tallyProp from '../session/tallyProp';
+import { useStreakAndWeek } from '../../hooks/train';
 
 const styles = StyleSheet.create({ line: { gap: space.xs }, words: { flex: 1 } });
 
@@ -13,7 +12,9 @@ const describe = ({ streak, week }) => [
 ].join(' · ');
 
 /** The day streak and this week's accuracy. It keeps its line while they load, so that nothing beneath it moves. */
-export default function WeekLine({ figures = null }) {
+export default function WeekLine() {
+  const { data, isError } = useStreakAndWeek();
+  const figures = isError ? null : data;
   const running = figures?.streak > 0;
   return (
     <Row style={styles.line}>
@@ -32,5 +33,3 @@ export default function WeekLine({ figures = null }) {
     </Row>
   );
 }
-
-WeekLine.propTypes = { figures: PropTypes.shape({ streak: PropTypes.number, week: tallyProp }) };

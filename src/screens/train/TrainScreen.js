@@ -8,7 +8,7 @@ import StartActions from '../../components/train/StartActions';
 import TodaysFocus from '../../components/train/TodaysFocus';
 import WeekLine from '../../components/train/WeekLine';
 import { Button, Icon, ListItem, Section } from '../../design-system';
-import { useDrillList, useStreakAndWeek } from '../../hooks/train';
+import { useDrillList } from '../../hooks/train';
 import useTopAfterSession from '../../hooks/useTopAfterSession';
 
 // Custom drills start below the fold, so launch draws only the first few.
@@ -21,7 +21,6 @@ const renderDrill = ({ item }) => <DrillItem drill={item} />;
 export default function TrainScreen() {
   const navigation = useNavigation();
   const drills = useDrillList();
-  const week = useStreakAndWeek();
   const list = useTopAfterSession();
   const create = () => navigation.navigate('DrillEditor');
 
@@ -41,7 +40,7 @@ export default function TrainScreen() {
         ListHeaderComponentStyle={styles.header}
         ListHeaderComponent={(
           <>
-            <WeekLine figures={week.isError ? null : week.data} />
+            <WeekLine />
             <TodaysFocus />
             <StartActions />
             <Loaded read={drills}>

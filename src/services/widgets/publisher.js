@@ -6,14 +6,15 @@ import atQuietMoment from './atQuietMoment';
 import { readSnapshot } from './readSnapshot';
 
 /**
- * Rewrites the widgets' snapshot after launch, each committed transaction, each day change and each
+ * Rewrites the widgets' snapshot after `start()`, each committed transaction, each day change and each
  * return to the app. `store` holds the latest `snapshot`, the `error` that kept it from being read,
  * and whether a rewrite is `due`. `publish()` rewrites it without waiting.
  */
-export function startWidgetPublisher(database, clock) {
+export function createWidgetPublisher(database, clock) {
   const store = createStore(() => ({ snapshot: undefined, error: null, due: false }));
   const inOrder = new Mutex();
   let stopWaiting = () => {};
+  let unsubscribes = [];
   let changes = 0;
 
   async function rewrite(asOf) {
@@ -48,16 +49,16 @@ export function startWidgetPublisher(database, clock) {
     }
   }
 
-  const leaving = AppState.addEventListener('change', (status) => isAway(status) && store.getState().due && publish());
-  const unsubscribes = [database.onCommit(noteChange), clock.subscribe(noteChange)];
-  noteChange();
-
   return {
     store,
     publish,
+    start() {
+      const leaving = AppState.addEventListener('change', (status) => isAway(status) && store.getState().due && publish());
+      unsubscribes = [database.onCommit(noteChange), clock.subscribe(noteChange), () => leaving.remove()];
+      noteChange();
+    },
     stop() {
       stopWaiting();
-      leaving.remove();
       unsubscribes.forEach((unsubscribe) => unsubscribe());
     },
   };
