@@ -43,9 +43,13 @@ describe('Repeat', () => {
     await app.see('repeat-session', /Flick/);
   });
 
-  test('takes a drill’s first type once the drill has lost the one that was thrown', async () => {
+  test.each([
+    ['right', '2026-06-09T18:00'],
+    ['ahead', '2026-06-13T18:00'],
+  ])('takes a drill’s first type once the drill has lost the one that was thrown with the clock %s', async (name, at) => {
     await seedRecords(drillTable, aDrill({ throwTypes: ['flick'] }));
-    await seedSaved({ drill: aDrill(), throws: 'H' });
+    await seedSaved({ at, drill: aDrill(), throws: 'H' });
+    setNow('2026-06-10T18:00');
     const app = openApp();
     await app.tapText('Fence line');
     await app.tapEach('drill-edit', 'drill-types-huck', 'drill-types-flick', 'drill-save');

@@ -23,6 +23,4 @@ export const describeEntry = (entry) => (isSet(entry) ? formatScore(entry) : RES
 export const timeOf = (session, { offsetMs }) => new Date(Date.parse(session.startedAt) + offsetMs).toISOString();
 
 /** A session's `removedMs` once the thrower has taken these entries out. Merge will not bring them back. */
-export const withRemoved = (removedMs, entries) => (
-  [...new Set([...removedMs, ...entries.map(({ offsetMs }) => offsetMs)])]
-);
+export const withRemoved = (removedMs, entries) => [...removedMs, ...entries.map(({ offsetMs }) => offsetMs)];

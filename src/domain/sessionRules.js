@@ -71,11 +71,13 @@ export const selectionOf = ({ throwType, distanceM, setSize }, lastEntry) => ({
 });
 
 /** The selection that a session opened with. A type that its drill has since lost gives way to the drill's first. */
-export function openingSelection(session, firstEntry, drill) {
+export function openingSelection(session, firstEntry, drill, now) {
   const opening = selectionOf(
     firstEntry ? { ...firstEntry, setSize: Math.min(firstEntry.attempts, MAX_LIVE_SET_SIZE) } : session,
   );
-  const editedSince = Date.parse(drill?.updatedAt) >= Date.parse(session.startedAt);
+  const startedMs = Date.parse(session.startedAt);
+  // A start in the future comes from a wrong clock, and any edit may have followed it.
+  const editedSince = Date.parse(drill?.updatedAt) >= (startedMs > now ? -Infinity : startedMs);
   return editedSince && !drill.throwTypes.includes(opening.throwType)
     ? { ...opening, throwType: drill.throwTypes[0] }
     : opening;
@@ -103,7 +105,7 @@ export const SESSION_DEFAULTS = {
   setSize: 1,
   /** Whether it was entered afterwards, for a past day. */
   addedLater: false,
-  /** The `offsetMs` of each entry that the thrower has removed, even if Redo then put it back. */
+  /** An entry's `offsetMs` for each time that the thrower has removed it, even if Redo then put it back. */
   removedMs: [],
 };
 

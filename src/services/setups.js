@@ -21,10 +21,11 @@ export async function readSessionLabels(db, session) {
 
 /** The choices that Repeat starts from, as `setupOf` takes them, or null before the first session. */
 export async function readChoicesToRepeat(db, today) {
-  const session = await findLastThrownSession(db, new Date());
+  const now = new Date();
+  const session = await findLastThrownSession(db, now);
   if (!session) return null;
   const { drill, disc } = await readDrillAndDisc(db, session);
-  const opening = openingSelection(session, await findFirstEntry(db, session.id), drill);
+  const opening = openingSelection(session, await findFirstEntry(db, session.id), drill, now);
   return { drill, disc, ...opening, wind: windToRepeat(session, today) };
 }
 

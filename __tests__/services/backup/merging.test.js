@@ -55,6 +55,8 @@ describe('two copies of a session', () => {
     ['a throw removed by hand stays out', timed('H1 M2 H3', EARLY), timed('H1 H3', { ...LATE, removedMs: [2000] }), 'H1 H3'],
     ['an earlier removal loses to a later edit', timed('H1', { ...EARLY, removedMs: [2000] }), timed('H1 M2', LATE), 'H1 M2'],
     ['a throw put back by Redo returns', timed('H1', { ...LATE, removedMs: [2000] }), timed('H1 M2', { ...LATE, removedMs: [2000] }), 'H1 M2'],
+    ['it also outlasts a later edit of the copy that saw only the Undo', timed('H1', { ...LATE, removedMs: [2000] }), timed('H1 M2', { ...EARLY, removedMs: [2000] }), 'H1 M2'],
+    ['removed again after Redo, it stays out', timed('H1', { ...LATE, removedMs: [2000, 2000] }), timed('H1 M2', { ...EARLY, removedMs: [2000] }), 'H1'],
     ['copies that went on differently keep both ends', timed('H1 H3 H5', EARLY), timed('H1 M2 M4', LATE), 'H1 M2 H3 M4 H5'],
     ['throws of one moment are told apart', timed('H1 M1'), timed('H1 M1 M1 H1'), 'H1 M1 M1 H1'],
     ['one of two at a moment can be removed', timed('H1 M1'), timed('H1', { ...LATE, removedMs: [1000] }), 'H1'],

@@ -154,3 +154,25 @@ test('a merge loses nothing, takes the later edit, is the same in either directi
   }), { seed: 2027, numRuns: 35 });
   expect(differed).toBeGreaterThan(10);
 }));
+
+test('a throw that Redo put back stays out only if it is removed again, whenever the other device got its copy', () => withServices(async (services) => {
+  const { session } = services;
+  await ACTIONS.log(services, 0);
+  const copies = [await exportedText(services)];
+  for (const step of ['undo', 'redo', 'undo', 'redo']) {
+    await session[step]();
+    copies.push(await exportedText(services));
+  }
+
+  /** The throws once the device with the copy `edited` has saved it, later, and merged the copy `other`. */
+  async function throwsAfter(edited, other) {
+    setNow('2026-06-10T13:00Z');
+    await restore(services, copies[edited]);
+    await session.save({ note: 'Later' });
+    return read(await mergedEitherWay(services, await exportedText(services), copies[other])).sessions[0].attempts;
+  }
+
+  const [kept, removed] = [7, 2];
+  expect([await throwsAfter(1, 2), await throwsAfter(1, 4), await throwsAfter(3, 4)]).toEqual([kept, kept, kept]);
+  expect([await throwsAfter(1, 0), await throwsAfter(3, 0), await throwsAfter(3, 2)]).toEqual([removed, removed, removed]);
+}));

@@ -1,6 +1,6 @@
 // Two copies of one session become one. The later edit gives the record, and no throw is lost.
 import { compareEdits } from '../edits';
-import { timeOf } from '../entries';
+import { timeOf, withRemoved } from '../entries';
 import { isUnfinished, MAX_ATTEMPTS } from '../sessionRules';
 
 /**
@@ -18,13 +18,21 @@ function keyed({ entries }) {
   });
 }
 
-/** The winner's entries, and among them the loser's that it never had. */
+/** The removals of one copy that the other has not seen. */
+function unseenRemovals(one, other) {
+  const seen = new Map();
+  other.removedMs.forEach((offsetMs) => seen.set(offsetMs, (seen.get(offsetMs) ?? 0) + 1));
+  return one.removedMs.filter((offsetMs) => {
+    seen.set(offsetMs, (seen.get(offsetMs) ?? 0) - 1);
+    return seen.get(offsetMs) < 0;
+  });
+}
+
+/** The winner's entries, and among them the loser's that it never had, or that were put back since it removed them. */
 function combineEntries(winner, loser) {
   const own = keyed(winner);
   const known = new Set(own.map(({ key }) => key));
-  const removed = new Set(winner.removedMs);
-  // Redo leaves no stamp, so between equal stamps the copy that has put an entry back is the later.
-  if (compareEdits(winner, loser) === 0) loser.removedMs.forEach((offsetMs) => removed.delete(offsetMs));
+  const removed = new Set(unseenRemovals(winner, loser));
   const gained = keyed(loser).filter(({ key, entry }) => !known.has(key) && !removed.has(entry.offsetMs));
   return [...own, ...gained].sort((a, b) => a.place - b.place).map(({ entry }) => entry);
 }
@@ -55,7 +63,7 @@ function splitAtCap(session) {
       ...session,
       entries: session.entries.slice(0, cut),
       // The move counts as an edit, the same on any device, so that neither old copy brings those throws back.
-      removedMs: [...session.removedMs, ...beyond.map(({ offsetMs }) => offsetMs)],
+      removedMs: withRemoved(session.removedMs, beyond),
       updatedAt: new Date((Date.parse(session.updatedAt) || 0) + 1).toISOString(),
     },
     ...splitAtCap(savedAfterLastEntry(next)),
@@ -69,7 +77,7 @@ export function mergeSessions(incoming, stored) {
   const merged = {
     ...winner,
     entries: combineEntries(winner, loser),
-    removedMs: [...new Set([...winner.removedMs, ...loser.removedMs])],
+    removedMs: [...winner.removedMs, ...unseenRemovals(loser, winner)],
     savedOrder: stored.savedOrder,
   };
   const isSaved = !isUnfinished(winner) || !isUnfinished(loser);
