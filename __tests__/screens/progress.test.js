@@ -221,3 +221,18 @@ test('on a full disk, an edit stays on the screen and a deleted session stays wh
   await app.see('toast', /^The session was not deleted\. Storage is full/);
   expect(sqlite.peek('SELECT note, attempts FROM sessions')).toEqual([{ note: '', attempts: 3 }]);
 });
+
+test('a page of History that is first read during a write shows the sessions as that write leaves them', async () => {
+  await seedSaved({ at: '2026-05-09T18:00', throws: 'H' }, { at: '2026-06-09T18:00', throws: 'HM' });
+  const app = openApp();
+  await app.tapEach('tab-progress', 'history-row', 'detail-delete', 'dialog-confirm');
+  await app.seeAll('history-row', [/1\/1/]);
+  sqlite.delayMs = 20;
+  sqlite.before = (sql) => {
+    if (!/AS month/.test(sql)) return;
+    sqlite.before = null;
+    app.tap('toast-undo');
+  };
+  await app.tapEach('filter-type', 'filter-type-backhand');
+  await app.seeAll('history-row', [/1\/2/, /1\/1/]);
+});

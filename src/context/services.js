@@ -22,13 +22,19 @@ function createReads({ opened }) {
   return reads;
 }
 
+// Invalidation alone lets a read that has no answer yet run on, and keeps what it brings from before the write.
+function readAgain(reads) {
+  reads.cancelQueries({ predicate: (query) => query.state.data === undefined && !query.isStatic() });
+  return reads.invalidateQueries();
+}
+
 /**
  * Gives screens the launched services. A transaction is over once the screens that are awake have read
  * again, so Back never leads to old figures. The other tabs catch up when they wake.
  */
 export function ServicesProvider({ services, children }) {
   const [reads] = useState(() => createReads(services));
-  useEffect(() => services.database.onCommit(() => reads.invalidateQueries()), [services, reads]);
+  useEffect(() => services.database.onCommit(() => readAgain(reads)), [services, reads]);
   return (
     <Services.Provider value={services}>
       <QueryClientProvider client={reads}>{children}</QueryClientProvider>
