@@ -110,6 +110,16 @@ test('a read that fails says so, and Try again shows the figures', async () => {
   await app.seeAll('history-row', [/2\/3/]);
 });
 
+test('a Session Setup that cannot be read says so, and can be closed', async () => {
+  const app = openApp();
+  await app.see('quick-session');
+  failWith(IO_ERROR);
+  await app.tap('quick-session');
+  await app.see('read-failed', /Nothing has been changed/);
+  await app.tap('back');
+  await app.seeNo('read-failed');
+});
+
 test('a render error leaves the session resumable, with the taps that were still queued', async () => {
   await seedUnfinished({ throws: 'HM' });
   const app = openApp();

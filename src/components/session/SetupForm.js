@@ -16,7 +16,7 @@ import WindFields from '../wind/WindFields';
 import DistanceField from './DistanceField';
 import ThrowTypeChoices from './ThrowTypeChoices';
 
-export default function SetupForm({ drill = null, discs, lastDiscId = null, distances }) {
+export default function SetupForm({ page, drill = null, discs, lastDiscId = null, distances }) {
   const { start } = useSessionFlow();
   const notify = useNotify();
   const [throwType, setThrowType] = useState(setupOf({ drill }).throwType);
@@ -35,12 +35,7 @@ export default function SetupForm({ drill = null, discs, lastDiscId = null, dist
   }
 
   return (
-    <Page
-      form
-      kind="sheet"
-      title="Session Setup"
-      footer={<Button title="Start" icon="play" onPress={begin} testID="setup-start" />}
-    >
+    <Page form {...page} footer={<Button title="Start" icon="play" onPress={begin} testID="setup-start" />}>
       {drill && <Text variant="strong">{drill.name} · {countOf(drill.targetAttempts, 'throw')}</Text>}
       <ThrowTypeChoices value={throwType} onChange={setThrowType} />
       {discs.length > 0 && <DiscChoices discs={discs} value={discId} onChange={setDiscId} />}
@@ -59,6 +54,7 @@ export default function SetupForm({ drill = null, discs, lastDiscId = null, dist
 }
 
 SetupForm.propTypes = {
+  page: PropTypes.shape({ title: PropTypes.string }).isRequired,
   drill: PropTypes.shape({ name: PropTypes.string, targetAttempts: PropTypes.number }),
   discs: PropTypes.arrayOf(PropTypes.shape({ id: PropTypes.string, name: PropTypes.string })).isRequired,
   lastDiscId: PropTypes.string,

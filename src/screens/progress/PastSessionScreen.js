@@ -1,5 +1,4 @@
-import Loaded from '../../components/app/Loaded';
-import Page from '../../components/app/Page';
+import LoadedForm from '../../components/app/LoadedForm';
 import PastSessionForm from '../../components/corrections/PastSessionForm';
 import { usePastSessionOptions } from '../../hooks/savedSessions';
 
@@ -7,7 +6,5 @@ const TITLE = 'Add a past session';
 
 export default function PastSessionScreen() {
   const read = usePastSessionOptions();
-  return read.data
-    ? <PastSessionForm title={TITLE} {...read.data} />
-    : <Page title={TITLE}><Loaded read={read}>{() => null}</Loaded></Page>;
+  return <LoadedForm read={read} title={TITLE}>{(options) => <PastSessionForm title={TITLE} {...options} />}</LoadedForm>;
 }

@@ -1,6 +1,5 @@
 import { useRoute } from '@react-navigation/native';
-import Loaded from '../../components/app/Loaded';
-import Page from '../../components/app/Page';
+import LoadedForm from '../../components/app/LoadedForm';
 import SessionForm from '../../components/corrections/SessionForm';
 import { useSessionToCorrect } from '../../hooks/savedSessions';
 
@@ -8,8 +7,9 @@ const TITLE = 'Edit session';
 
 export default function SessionEditorScreen() {
   const { id, mark } = useRoute().params;
-  const read = useSessionToCorrect(id);
-  return read.data?.session
-    ? <SessionForm title={TITLE} {...read.data} firstMark={mark} />
-    : <Page title={TITLE}><Loaded read={read}>{() => null}</Loaded></Page>;
+  return (
+    <LoadedForm read={useSessionToCorrect(id)} title={TITLE}>
+      {(stored) => stored.session && <SessionForm title={TITLE} {...stored} firstMark={mark} />}
+    </LoadedForm>
+  );
 }

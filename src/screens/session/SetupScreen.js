@@ -1,9 +1,11 @@
 import { useRoute } from '@react-navigation/native';
-import Loaded from '../../components/app/Loaded';
+import LoadedForm from '../../components/app/LoadedForm';
 import SetupForm from '../../components/session/SetupForm';
 import { useSetupOptions } from '../../hooks/session';
 
+const PAGE = { kind: 'sheet', title: 'Session Setup' };
+
 export default function SetupScreen() {
-  const choices = useSetupOptions(useRoute().params.drillId);
-  return <Loaded read={choices}>{(options) => <SetupForm {...options} />}</Loaded>;
+  const read = useSetupOptions(useRoute().params.drillId);
+  return <LoadedForm read={read} {...PAGE}>{(options) => <SetupForm page={PAGE} {...options} />}</LoadedForm>;
 }
