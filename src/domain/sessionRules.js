@@ -45,12 +45,15 @@ export const nextOffset = (session, log, now) => (
 
 export const isFull = (log) => log.attempts >= MAX_ATTEMPTS;
 
-export const hasReachedTarget = (session, log) => log.attempts >= (session?.targetAttempts ?? Infinity);
+const hasReachedTarget = (session, log) => log.attempts >= (session?.targetAttempts ?? Infinity);
 
 /** Whether the last entry reached the target, and the thrower has neither answered nor thrown on. */
 export const awaitsTargetAnswer = (session, log) => hasReachedTarget(session, log)
   && !hasReachedTarget(session, log.before)
   && !session.targetPrompted;
+
+/** `targetPrompted` after End or Undo. Either answers the target prompt, which appears once in a session. */
+export const wasTargetPrompted = (session, log) => session.targetPrompted || hasReachedTarget(session, log);
 
 /** What a session is started from. `drill` and `disc` are records, or null. A `setSize` of 1 is single throws. */
 export const setupOf = ({

@@ -1,5 +1,6 @@
 import { BEST_ACCURACY } from '../domain/bests';
 import { ANY_AND_EACH_TYPE } from '../domain/throwTypes';
+import { asRows } from './rows';
 
 const COLUMNS = { [BEST_ACCURACY]: 'rankedAccuracy', most_throws_session: 'attempts', longest_hit_streak: 'longestRun' };
 
@@ -12,7 +13,7 @@ const lookUp = ([kind, column]) => `
     WHERE throwType = scope AND ${column} > 0 ORDER BY ${column} DESC, startedMs LIMIT 1)
   CROSS JOIN session_totals t ON t.throwType = scope AND t.day = s.day AND t.startedMs = s.startedMs AND t.session = s.serial`;
 
-const ALL_BESTS = `WITH scopes (scope) AS (VALUES ${ANY_AND_EACH_TYPE.map((scope) => `('${scope}')`).join(', ')})
+const ALL_BESTS = `WITH scopes (scope) AS (${asRows(ANY_AND_EACH_TYPE)})
   ${Object.entries(COLUMNS).map(lookUp).join(' UNION ALL ')}`;
 
 /** Each personal best, for any throw and for each type. A value of 0 is none. */

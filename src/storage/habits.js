@@ -1,20 +1,21 @@
 // What the thrower has done lately. Each read stops after a few sessions, so none slows with history.
+import { NO_FILTER } from '../domain/filters';
 import { ANY_TYPE } from '../domain/throwTypes';
-import { fromDecimetres, toDecimetres } from './attempts';
+import { fromDecimetres } from './attempts';
+import { otherConditions } from './filters';
 
 const LATEST_SESSIONS = 20;
 
 /** The hits and attempts of this type in the latest saved sessions that have it, at `distanceM` unless that is null. */
 export async function readUsualCounts(db, throwType, distanceM) {
-  const [rows, params] = distanceM === null
-    ? ['session_totals WHERE throwType = ? ORDER BY day DESC, startedMs DESC', [throwType]]
-    // SQLite takes the index by distance only if the query repeats its condition.
-    : ['condition_totals WHERE throwType = ? AND distanceDm > 0 AND distanceDm = ? ORDER BY day DESC, session DESC',
-      [throwType, toDecimetres(distanceM)]];
+  const { sql, params } = otherConditions({ ...NO_FILTER, distanceM });
+  const rows = distanceM === null
+    ? 'session_totals WHERE throwType = ? ORDER BY day DESC, startedMs DESC'
+    : `condition_totals WHERE throwType = ?${sql} ORDER BY day DESC, session DESC`;
   const [counts] = await db.query(
     `SELECT COALESCE(SUM(hits), 0) AS hits, COALESCE(SUM(attempts), 0) AS attempts
       FROM (SELECT hits, attempts FROM ${rows} LIMIT ${LATEST_SESSIONS})`,
-    params,
+    [throwType, ...params],
   );
   return counts;
 }

@@ -7,18 +7,8 @@ export const placeholders = (count) => Array(count).fill('?').join(', ');
 /** A list of the app's own words, such as statuses, for use in SQL. */
 export const literals = (words) => words.map((word) => `'${word}'`).join(', ');
 
-/** Inserts records in as few statements as the parameter limit allows. */
-async function insertRows(db, table, columns, records) {
-  const perStatement = Math.floor(MAX_PARAMETERS / columns.length);
-  const row = `(${placeholders(columns.length)})`;
-  for (let from = 0; from < records.length; from += perStatement) {
-    const part = records.slice(from, from + perStatement);
-    await db.query(
-      `INSERT INTO ${table} (${columns.join(', ')}) VALUES ${part.map(() => row).join(', ')}`,
-      part.flatMap((record) => columns.map((column) => record[column])),
-    );
-  }
-}
+/** Such words as the rows of a table with one column. */
+export const asRows = (words) => `VALUES ${words.map((word) => `('${word}')`).join(', ')}`;
 
 export const updateRow = (db, table, id, changes) => db.query(
   `UPDATE ${table} SET ${Object.keys(changes).map((column) => `${column} = ?`).join(', ')} WHERE id = ?`,
@@ -32,12 +22,24 @@ export function recordTable({ table, columns, toRow = (record) => record, fromRo
     await db.query(`SELECT ${columns.join(', ')} FROM ${table} ${clauses}`, params)
   ).map(fromRow);
 
+  /** Takes as few statements as the parameter limit allows. */
+  async function insert(db, records) {
+    const perStatement = Math.floor(MAX_PARAMETERS / columns.length);
+    for (let from = 0; from < records.length; from += perStatement) {
+      const rows = records.slice(from, from + perStatement).map(toRow);
+      await db.query(
+        `INSERT INTO ${table} (${columns.join(', ')}) VALUES ${rows.map(() => `(${placeholders(columns.length)})`).join(', ')}`,
+        rows.flatMap((row) => columns.map((column) => row[column])),
+      );
+    }
+  }
+
   return {
     select,
+    insert,
     /** Every record, oldest first. */
     all: (db) => select(db, 'ORDER BY rowid'),
     find: async (db, id) => (id === null ? null : (await select(db, `WHERE ${key} = ?`, [id]))[0] ?? null),
-    insert: (db, records) => insertRows(db, table, columns, records.map(toRow)),
     /** Adds the record, or overwrites it where it stands in the order. */
     put(db, record) {
       const row = toRow(record);

@@ -4,8 +4,7 @@ import { ANY_TYPE, THROW_TYPES } from '../domain/throwTypes';
 import { WIND_LEVELS } from '../domain/wind';
 import { fromDecimetres } from './attempts';
 import { matchingSessions, matchingThrows, otherConditions } from './filters';
-
-const asRows = (words) => `VALUES ${words.map((word) => `('${word}')`).join(', ')}`;
+import { asRows } from './rows';
 
 // One packed value crosses to JavaScript far faster than hundreds of rows.
 const unpack = (packed) => packed?.split(',').map((row) => row.split(' ')) ?? [];

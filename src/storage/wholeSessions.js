@@ -19,7 +19,7 @@ const wholeFromRow = ({ packed, ...row }) => Object.assign(sessionFromRow(row), 
 const selectWhole = async (...query) => (await selectRows(...query)).map(wholeFromRow);
 
 function selectPageAfter(db, row) {
-  const startedMs = row ? Date.parse(wholeFromRow(row).startedAt) : Number.MIN_SAFE_INTEGER;
+  const startedMs = row ? Date.parse(sessionFromRow(row).startedAt) : Number.MIN_SAFE_INTEGER;
   return selectRows(
     db,
     `startedMs >= ? AND (startedMs > ? OR id > ?) ORDER BY startedMs, id LIMIT ${SESSIONS_PER_PAGE}`,

@@ -42,7 +42,6 @@ function PersonalBests({ bests }) {
     return best ? (
       <Touchable
         key={kind}
-        role="button"
         onPress={() => navigation.navigate('SessionDetail', { id: best.sessionId })}
         style={styles.line}
       >

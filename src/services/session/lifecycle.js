@@ -2,7 +2,7 @@ import { NO_THROWS } from '../../domain/counts';
 import { editStamp } from '../../domain/edits';
 import Refusal from '../../domain/Refusal';
 import {
-  hasReachedTarget, isLive, isStale, lastActivity, newSession, savedSession, setupOf, timesInPresent,
+  isLive, isStale, lastActivity, newSession, savedSession, setupOf, timesInPresent, wasTargetPrompted,
 } from '../../domain/sessionRules';
 import { stampOf } from '../../domain/stamps';
 import { EMPTY_LOG, entriesOf } from '../../domain/throwLog';
@@ -94,8 +94,7 @@ export function createLifecycle(database, { store, enqueue, updateFields }) {
       const now = new Date();
       return session.endedAt ?? updateFields({
         endedAt: isStale(session, log, now) ? lastActivity(session, log) : stampOf(now),
-        // Ending answers the target prompt, so Keep throwing does not raise it again.
-        targetPrompted: session.targetPrompted || hasReachedTarget(session, log),
+        targetPrompted: wasTargetPrompted(session, log),
       });
     }),
 

@@ -1,7 +1,7 @@
 import { editStamp } from '../../domain/edits';
 import { withRemoved } from '../../domain/entries';
 import Refusal from '../../domain/Refusal';
-import { hasReachedTarget, isLive, MAX_ATTEMPTS, nextOffset, selectionOf } from '../../domain/sessionRules';
+import { isLive, MAX_ATTEMPTS, nextOffset, selectionOf, wasTargetPrompted } from '../../domain/sessionRules';
 import { withEntry } from '../../domain/throwLog';
 import { appendEntry } from '../../storage/attempts';
 import { updateSession } from '../../storage/sessions';
@@ -67,8 +67,7 @@ export function createThrowing(database, { store, enqueue, updateFields }, moveT
         const changes = {
           removedMs: withRemoved(session.removedMs, [log.entry]),
           updatedAt: editStamp(session),
-          // The target prompt appears once in a session.
-          targetPrompted: session.targetPrompted || hasReachedTarget(session, log),
+          targetPrompted: wasTargetPrompted(session, log),
         };
         const { hits, attempts } = log.before;
         await updateSession(database, session.id, { ...changes, hits, attempts });

@@ -66,7 +66,6 @@ export default function Conditions() {
   return (
     <>
       <Touchable
-        role="button"
         label={`${words}. Change wind or disc`}
         onPress={() => setOpen(true)}
         onLongPress={rest}
