@@ -26,3 +26,17 @@ test('the browser keeps the assets, and asks for the page at each load so that a
   assert.equal(page.headers.get('Cache-Control'), 'no-cache');
   assert.match(script.headers.get('Cache-Control'), /immutable/);
 });
+
+test('in a window wider than the app, the marks and the charts keep within its column', async (t) => {
+  const app = await openApp(t, { viewport: { width: 1280, height: 800 } });
+  const column = await app.page.locator('#root').boundingBox();
+  const sticksOut = async (locator) => (await Promise.all((await locator.all()).map((each) => each.boundingBox())))
+    .filter(({ x, width }) => x + width > column.x + column.width);
+
+  await app.logSession('HM'.repeat(6));
+  await app.see('accuracy-chart');
+  assert.deepEqual(await sticksOut(app.all('accuracy-chart').locator('svg')), []);
+  await app.tapEach('history-row', 'detail-edit');
+  await app.seeAll('attempt-mark', Array(12).fill(/\d/));
+  assert.deepEqual(await sticksOut(app.all('attempt-mark')), []);
+});

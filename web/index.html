@@ -3,10 +3,10 @@
   <head>
     <meta charset="utf-8" />
     <meta name="viewport" content="width=device-width, initial-scale=1, viewport-fit=cover" />
-    <meta name="color-scheme" content="light dark" />
     <link rel="icon" href="data:," />
     <title>Disc Tracker</title>
     <style>
+      html { color-scheme: light dark; }
       html, body, #root { height: 100%; margin: 0; }
       body { background: light-dark(#dde2ea, #050a14); overflow: hidden; }
       #root { display: flex; max-width: 480px; margin: 0 auto; }

@@ -1,13 +1,19 @@
 import PropTypes from 'prop-types';
 import { useState } from 'react';
 import { KeyboardAvoidingView, ScrollView, useWindowDimensions, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { space, themedStyles } from '../../design-system';
 import NoticeBanner from './NoticeBanner';
 import PageHeader from './PageHeader';
 
 /** The padding and spacing of a page's content, for a list that does its own scrolling. */
 export const PAGE_CONTENT = { flexGrow: 1, padding: space.lg, paddingTop: space.sm, gap: space.md };
+
+/** The width of that content, known before it is laid out. The app's frame may be narrower than the window. */
+export function useContentWidth() {
+  const { left, right } = useSafeAreaInsets();
+  return useSafeAreaFrame().width - left - right - 2 * PAGE_CONTENT.padding;
+}
 
 const useStyles = themedStyles((palette) => ({
   page: { flex: 1, backgroundColor: palette.page },

@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
-import { memo, useDeferredValue, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { memo, useDeferredValue } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Card, Figure, Row, space, Text } from '../../design-system';
 import { formatAccuracy } from '../../domain/accuracy';
 import { formatCount } from '../../domain/counts';
@@ -9,6 +9,7 @@ import { formatDistance } from '../../domain/distance';
 import { isFiltering } from '../../domain/filters';
 import { WIND_LEVEL_LABELS } from '../../domain/wind';
 import { useSettings } from '../../hooks/settings';
+import { useContentWidth } from '../app/Page';
 import AccuracyTable from '../session/AccuracyTable';
 import AccuracyBars from './charts/AccuracyBars';
 import { grainProp, trendProp } from './charts/shapes';
@@ -16,29 +17,20 @@ import TypeTrends from './charts/TypeTrends';
 import VolumeLine from './charts/VolumeLine';
 import filterProp from './filterProp';
 
-const SIDE_PADDING = space.lg * 2;
+const CARD_PADDING = space.lg * 2;
 const NARROWEST_CHART = 160;
 
 const styles = StyleSheet.create({ report: { gap: space.md } });
-
-/** The width inside a card. The window gives it for the first frame, so that the charts are in that frame. */
-function useChartWidth() {
-  const window = useWindowDimensions();
-  const [measured, setMeasured] = useState(window.width - SIDE_PADDING);
-  // A tab that is out of sight measures 0.
-  const onLayout = ({ nativeEvent: { layout } }) => layout.width > 0 && setMeasured(layout.width);
-  return [Math.max(measured - SIDE_PADDING, NARROWEST_CHART), onLayout];
-}
 
 /** The figures, charts and tables of one period. */
 function PeriodReport({ report }) {
   const { filter, period, grain, range, sessions, overall, winds, distances } = report;
   const { units } = useSettings();
-  const [width, onLayout] = useChartWidth();
+  const width = Math.max(useContentWidth() - CARD_PADDING, NARROWEST_CHART);
   // The lines start below the fold and take the longest to draw, so they follow the figures.
   const drawn = useDeferredValue(report, null);
   return (
-    <View style={styles.report} onLayout={onLayout}>
+    <View style={styles.report}>
       <Card fill="panel">
         <View accessible>
           <Text variant="label" tone="onPanelQuiet" testID="period-range">

@@ -1,12 +1,11 @@
 import PropTypes from 'prop-types';
 import { useMemo } from 'react';
-import { FlatList, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { FlatList, StyleSheet, View } from 'react-native';
 import { MIN_TOUCH, space, Text } from '../../../design-system';
 import { formatScore } from '../../../domain/counts';
 import { describeCondition, linesOf } from '../../../domain/throwGrid';
 import { useSettings } from '../../../hooks/settings';
-import { PAGE_CONTENT } from '../../app/Page';
+import { PAGE_CONTENT, useContentWidth } from '../../app/Page';
 import entriesProp from '../entriesProp';
 import ThrowMark from './ThrowMark';
 
@@ -22,9 +21,7 @@ const styles = StyleSheet.create({
 /** A page that scrolls through a session's entries, run by run. A tap on a mark gives `onPick({ index, number })`. */
 export default function ThrowList({ entries, chosenIndex = null, onPick, idSuffix, header, footer = null, testID }) {
   const { units } = useSettings();
-  const insets = useSafeAreaInsets();
-  const { width } = useWindowDimensions();
-  const room = Math.max(MIN_TOUCH, width - insets.left - insets.right - 2 * PAGE_CONTENT.padding);
+  const room = Math.max(MIN_TOUCH, useContentWidth());
   const columns = Math.floor(room / MIN_TOUCH);
   const lines = useMemo(() => linesOf(entries, columns), [entries, columns]);
 
