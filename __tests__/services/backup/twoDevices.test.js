@@ -173,6 +173,6 @@ test('a throw that Redo put back stays out only if it is removed again, whenever
   }
 
   const [kept, removed] = [7, 2];
-  expect([await throwsAfter(1, 2), await throwsAfter(1, 4), await throwsAfter(3, 4)]).toEqual([kept, kept, kept]);
-  expect([await throwsAfter(1, 0), await throwsAfter(3, 0), await throwsAfter(3, 2)]).toEqual([removed, removed, removed]);
+  expect([await throwsAfter(1, 2), await throwsAfter(1, 4), await throwsAfter(3, 4)]).toEqual(Array(3).fill(kept));
+  expect([await throwsAfter(1, 0), await throwsAfter(3, 0), await throwsAfter(3, 2)]).toEqual(Array(3).fill(removed));
 }));

@@ -10,4 +10,7 @@ export default function LoadedForm({ read, children, ...page }) {
   return read.data ? children(read.data) : <Page {...page}><Loaded read={read}>{children}</Loaded></Page>;
 }
 
-LoadedForm.propTypes = { read: PropTypes.shape({ data: PropTypes.shape({}) }).isRequired, children: PropTypes.func.isRequired };
+LoadedForm.propTypes = {
+  read: PropTypes.shape({ data: PropTypes.shape({}) }).isRequired,
+  children: PropTypes.func.isRequired,
+};

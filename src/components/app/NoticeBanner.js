@@ -50,7 +50,7 @@ export default function NoticeBanner({ floating = false }) {
       <Icon name={icon} tone={tone} />
       <Text {...words} style={styles.words} testID="toast">{text}</Text>
       {action && !floating && (
-        <Touchable onPress={act} style={styles.action} testID={action.testID}>
+        <Touchable role="button" onPress={act} style={styles.action} testID={action.testID}>
           <Text {...words} variant="strong" style={styles.actionTitle}>{action.title}</Text>
         </Touchable>
       )}

@@ -58,6 +58,7 @@ function FilterBar({ filter, choices: { values, drillNames }, onChange }) {
     return (active || values[field].length > 0) && (
       <Touchable
         key={field}
+        role="button"
         label={`${name} filter: ${active ? labelOf(field, filter[field]) : 'any'}`}
         onPress={() => setOpen(field)}
         style={styles.target}

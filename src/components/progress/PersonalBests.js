@@ -42,6 +42,7 @@ function PersonalBests({ bests }) {
     return best ? (
       <Touchable
         key={kind}
+        role="button"
         onPress={() => navigation.navigate('SessionDetail', { id: best.sessionId })}
         style={styles.line}
       >

@@ -5,6 +5,9 @@ import { usePastSessionOptions } from '../../hooks/savedSessions';
 const TITLE = 'Add a past session';
 
 export default function PastSessionScreen() {
-  const read = usePastSessionOptions();
-  return <LoadedForm read={read} title={TITLE}>{(options) => <PastSessionForm title={TITLE} {...options} />}</LoadedForm>;
+  return (
+    <LoadedForm read={usePastSessionOptions()} title={TITLE}>
+      {(options) => <PastSessionForm title={TITLE} {...options} />}
+    </LoadedForm>
+  );
 }

@@ -66,6 +66,7 @@ export default function Conditions() {
   return (
     <>
       <Touchable
+        role="button"
         label={`${words}. Change wind or disc`}
         onPress={() => setOpen(true)}
         onLongPress={rest}

@@ -27,6 +27,7 @@ export default function SessionTitle() {
   return (
     <>
       <Touchable
+        role="button"
         label={`${title}. Show the steps and today’s cue`}
         onPress={() => setOpen(true)}
         style={styles.title}

@@ -118,6 +118,7 @@ export default function Tools({ width, withRedo }) {
     <View style={styles.tools}>
       <View style={[styles.tool, styles.filled, styles.types]}>
         <Touchable
+          role="button"
           label={`Throw type: ${type}. Change`}
           onPress={ask(ThrowTypeDialog)}
           style={[styles.tool, styles.inLine, styles.type]}
@@ -140,6 +141,7 @@ export default function Tools({ width, withRedo }) {
       </View>
       {withRedo ? <RedoTool /> : (
         <Touchable
+          role="button"
           label={`Distance: ${distance ?? 'none'}. Change`}
           onPress={ask(DistanceDialog)}
           style={[styles.tool, styles.distance, Boolean(distance) && styles.filled]}
@@ -151,6 +153,7 @@ export default function Tools({ width, withRedo }) {
         </Touchable>
       )}
       <Touchable
+        role="button"
         label={`${setSize > 1 ? `Sets of ${setSize}` : 'Sets: off'}. Change`}
         onPress={ask(SetSizeDialog)}
         style={[styles.tool, setSize > 1 && styles.filled]}

@@ -25,6 +25,7 @@ function ThrowMark({ hits, attempts, index, number, width, chosen, onPick, idSuf
   const small = { variant: 'caption', style: styles.small, maxFontSizeMultiplier: 1.15 };
   return (
     <Touchable
+      role="button"
       label={describeMark({ entry, number })}
       onPress={() => onPick({ index, number })}
       style={[styles.mark, styles[kind], chosen && styles.chosen, { width }]}
