@@ -23,4 +23,6 @@ module.exports = {
   coverageThreshold: { global: { functions: 100 } },
   coverageReporters: ['text'],
   testTimeout: 120000,
+  // Finished test files pile up to gigabytes, which take longer to free than Jest waits for a worker to exit.
+  workerIdleMemoryLimit: '600MB',
 };
