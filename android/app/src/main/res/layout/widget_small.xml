@@ -6,7 +6,7 @@
     android:layout_height="match_parent">
 
     <TextView style="@style/TileHeading" android:text="@string/widget_focus" />
-    <TextView android:id="@+id/focus" style="@style/TileFocus" android:maxLines="3" android:textSize="15dp" android:autoSizeMaxTextSize="15dp" />
+    <TextView android:id="@+id/focus" style="@style/TileFocus" android:maxLines="5" android:textSize="15dp" android:autoSizeMaxTextSize="15dp" />
 
     <LinearLayout style="@style/TileRow">
         <TextView style="@style/TileCaption" android:text="@string/widget_week_accuracy" />
