@@ -65,6 +65,12 @@ describe('two copies of a session', () => {
     expect((await mergedBothWays(one, other)).map(marksOf)).toEqual([marks]);
   });
 
+  test('a removal that lost to a later edit holds once its own copy is edited later still', async () => {
+    const [kept] = await mergedBothWays(timed('H1', { ...EARLY, removedMs: [2000] }), timed('H1 M2', LATE));
+    const latest = timed('H1', { updatedAt: '2026-03-09T10:00:00.000Z', removedMs: [2000] });
+    expect((await mergedBothWays(kept, latest)).map(marksOf)).toEqual(['H1']);
+  });
+
   test.each([[{}], [LATE]])('36 unfinished throws outlast a copy that was saved at 6 (edit: %j)', async (edit) => {
     const sessions = await mergedBothWays(open('a', 'H'.repeat(36), edit), aSession('a', 'H'.repeat(6), EARLY));
     expect(sessions).toMatchObject([{ status: 'saved', attempts: 36, endedAt: expect.any(String) }]);

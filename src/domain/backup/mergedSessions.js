@@ -74,10 +74,11 @@ function splitAtCap(session) {
 export function mergeSessions(incoming, stored) {
   const fileWins = (compareEdits(incoming, stored) || isUnfinished(stored) - isUnfinished(incoming)) > 0;
   const [winner, loser] = fileWins ? [incoming, stored] : [stored, incoming];
+  const overruled = new Set(winner.entries.map(({ offsetMs }) => offsetMs));
   const merged = {
     ...winner,
     entries: combineEntries(winner, loser),
-    removedMs: [...winner.removedMs, ...unseenRemovals(loser, winner)],
+    removedMs: [...winner.removedMs, ...unseenRemovals(loser, winner).filter((offsetMs) => !overruled.has(offsetMs))],
     savedOrder: stored.savedOrder,
   };
   const isSaved = !isUnfinished(winner) || !isUnfinished(loser);
