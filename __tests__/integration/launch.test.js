@@ -1,6 +1,8 @@
 import { readFileSync, writeFileSync } from 'fs';
 import { aBackup, aFullBackup } from '../../e2e/support/aBackup.mjs';
 import { bytesOf } from '../../e2e/support/fileSteps.mjs';
+import createLauncher from '../../src/services/launcher';
+import { writeSettings } from '../../src/storage/settings';
 import { restore } from '../support/backups';
 import { atStatement, DISK_FULL, FAILURES, failWith, IO_ERROR } from '../support/faults';
 import { eraseAll, offerFile, openSettings } from '../support/files';
@@ -8,6 +10,7 @@ import { disk, filesIn, picker } from '../support/native/files';
 import { PLATFORMS, sqlite } from '../support/native/sqlite';
 import { openApp } from '../support/openApp';
 import { seedSaved, seedUnfinished, withServices } from '../support/seed';
+import { setNow } from '../support/time';
 
 const overwrite = (from, to) => () => writeFileSync(sqlite.file, readFileSync(sqlite.file).fill(0x5a, from, to));
 
@@ -154,4 +157,23 @@ test('screens rebuilt in the same process wait for the taps still queued, and ke
   app.rebuild();
   await app.tapEach('recovery-resume', 'hit');
   await app.see('live-count', '3/4');
+});
+
+test('a root that stops after the next one has started leaves that one’s database open', async () => {
+  const launcher = createLauncher();
+  const [old, next] = [launcher.launch(), launcher.launch()];
+  const { database } = await next.ready;
+  await old.stop();
+  expect(await database.query('SELECT 1 AS open')).toEqual([{ open: 1 }]);
+  await next.stop();
+});
+
+test('Train first appears whole, by the thrower’s own settings', async () => {
+  await withServices(({ write }) => write((db) => writeSettings(db, { units: 'mph', weekStart: 'sun' })));
+  await seedSaved({ at: '2026-06-07T12:00', throws: { 'putt 6.1': 'HHM' } });
+  setNow('2026-06-10T12:00');
+  sqlite.delayMs = 40;
+  const app = openApp();
+  expect(await app.see('week-line')).toBe('No streak · 66.7% of 3 this week');
+  expect(app.texts('repeat-session')).toEqual([expect.stringContaining('20 ft')]);
 });

@@ -24,7 +24,7 @@ function createReads({ opened }) {
 
 // Invalidation alone lets a read that has no answer yet run on, and keeps what it brings from before the write.
 function readAgain(reads) {
-  reads.cancelQueries({ predicate: (query) => query.state.data === undefined && !query.isStatic() });
+  reads.cancelQueries({ predicate: ({ state }) => state.data === undefined });
   return reads.invalidateQueries();
 }
 

@@ -2,7 +2,6 @@
 import { BUILT_IN_ONLY, readDrills } from '../services/drills';
 import { readChoicesToRepeat } from '../services/setups';
 import { readStreakAndWeek } from '../services/streaks';
-import { useSettings } from './settings';
 import useStored from './useStored';
 import useToday from './useToday';
 
@@ -11,6 +10,4 @@ export const useDrillList = () => useStored('drills', readDrills, [], { placehol
 
 export const useChoicesToRepeat = () => useStored('choicesToRepeat', readChoicesToRepeat, [useToday()]);
 
-export const useStreakAndWeek = () => (
-  useStored('streakAndWeek', readStreakAndWeek, [useToday(), useSettings().weekStart])
-);
+export const useStreakAndWeek = () => useStored('streakAndWeek', readStreakAndWeek, [useToday()]);

@@ -1,6 +1,7 @@
 import { shiftDay, weekOf } from '../domain/days';
 import { dayStreaks } from '../domain/dayStreaks';
 import { ANY_TYPE } from '../domain/throwTypes';
+import { readSettings } from '../storage/settings';
 import { readCounts, readPracticeDays } from '../storage/totals';
 
 export async function readDayStreaks(db, today) {
@@ -14,8 +15,8 @@ export async function readRecentDays(db, today, reach = 64) {
   return dayStreaks(days, today).current < reach ? days : readRecentDays(db, today, reach * 8);
 }
 
-/** The running `streak`, and the counts of this `week`. */
-export const readStreakAndWeek = async (db, today, weekStart) => ({
+/** The running `streak`, and the counts of this `week`. Train asks for them before it has the settings. */
+export const readStreakAndWeek = async (db, today) => ({
   streak: dayStreaks(await readRecentDays(db, today), today).current,
-  week: await readCounts(db, ANY_TYPE, weekOf(today, weekStart)),
+  week: await readCounts(db, ANY_TYPE, weekOf(today, (await readSettings(db)).weekStart)),
 });

@@ -7,7 +7,7 @@ import Page from './Page';
  * failure stands in a page with the same title and way back. The other props are that page's.
  */
 export default function LoadedForm({ read, children, ...page }) {
-  return read.data ? children(read.data) : <Page {...page}><Loaded read={read}>{children}</Loaded></Page>;
+  return (read.data && children(read.data)) || <Page {...page}><Loaded read={read}>{children}</Loaded></Page>;
 }
 
 LoadedForm.propTypes = {
