@@ -70,3 +70,17 @@ test('Summary, the editor, its dialogs and Add a past session are accessible', a
   await app.tap('past-drill');
   await check('Its drills', 'past-drill-none');
 });
+
+test('in a dialog that scrolls, a refused value brings its message into view', async (t) => {
+  const app = await openApp(t, { viewport: { width: 844, height: 390 } });
+  await app.startQuick();
+  await app.tapEach('hit', 'end', 'summary-edit', 'attempt-mark');
+  await app.type('attempt-distance', '999');
+  await app.tap('attempt-apply');
+  await app.see('attempt-distance-problem');
+  await eventually(async () => {
+    const message = await app.all('attempt-distance-problem').boundingBox();
+    const apply = await app.all('attempt-apply').boundingBox();
+    assert.ok(message.y + message.height < apply.y - 12);
+  });
+});

@@ -3,6 +3,7 @@ import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } 
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useCountAsModal } from '../../platform/openModals';
 import { Clearance, useDialogClearance } from '../clearance';
+import { Revealing, useRevealingScroller } from '../revealing';
 import { themedStyles } from '../theming';
 import { radius, space } from '../tokens';
 import TapShield, { shieldSpot } from './TapShield';
@@ -32,6 +33,7 @@ export default function Dialog({ title, message = null, onDismiss, footer = null
   const insets = useSafeAreaInsets();
   const ceiling = insets.top + space.lg;
   const { boxRef, top, check, watch } = useDialogClearance(ceiling);
+  const { scroller, reveal } = useRevealingScroller();
   const margins = { paddingTop: top ?? ceiling, paddingBottom: insets.bottom + space.lg };
 
   function tapOutside({ nativeEvent }) {
@@ -46,6 +48,7 @@ export default function Dialog({ title, message = null, onDismiss, footer = null
         <View style={[styles.room, top === null && styles.centred, margins]}>
           <View ref={boxRef} onLayout={check} onAccessibilityEscape={onDismiss} style={styles.box}>
             <ScrollView
+              {...scroller}
               contentContainerStyle={styles.content}
               keyboardShouldPersistTaps="handled"
               // With its button in the footer, a keyboard may have nothing else to scroll by.
@@ -53,7 +56,9 @@ export default function Dialog({ title, message = null, onDismiss, footer = null
             >
               <Text variant="heading" role="heading">{title}</Text>
               {message && <Text tone="quiet" testID="dialog-message">{message}</Text>}
-              <Clearance.Provider value={watch}>{children}</Clearance.Provider>
+              <Clearance.Provider value={watch}>
+                <Revealing.Provider value={reveal}>{children}</Revealing.Provider>
+              </Clearance.Provider>
             </ScrollView>
             {footer && <View style={styles.footer}>{footer}</View>}
           </View>
