@@ -31,7 +31,7 @@ test('a tap up to 12 px above Hit is a Hit, and one that misses by more is not a
   assert.deepEqual([await app.see('session-hits'), await app.see('session-attempts')], ['3', '4']);
 });
 
-test('a touch, a mouse, Enter, Space and a scripted click each log one throw, and a right click none', async (t) => {
+test('a touch, a mouse, Enter, even held, Space and a scripted click each log one throw, and a right click none', async (t) => {
   const [app, fingers] = await live(t);
   const hit = app.all('hit');
   const ways = [
@@ -39,6 +39,10 @@ test('a touch, a mouse, Enter, Space and a scripted click each log one throw, an
     () => hit.evaluate((pad) => pad.click()),
     () => hit.click(),
     () => hit.press('Enter'),
+    async () => {
+      for (let n = 0; n < 5; n += 1) await app.page.keyboard.down('Enter');
+      await app.page.keyboard.up('Enter');
+    },
     () => fingers.tap('hit'),
     () => hit.press('Space'),
     () => hit.dispatchEvent('click'),

@@ -18,6 +18,9 @@ const skipClick = (event) => event.cancelable && event.preventDefault();
 // A browser follows a mouse's tap with a click. A key's or a script's has no pointer.
 const repeatsTouch = ({ nativeEvent }) => Boolean(nativeEvent.pointerType ?? nativeEvent.detail);
 
+// A key that is held down would click again and again.
+const skipRepeat = (event) => event.repeat && event.key === 'Enter' && event.preventDefault();
+
 /** The one view that a touch renders again. */
 function Face({ pad, disabled, style = null, ...props }) {
   const pressed = usePressed(pad);
@@ -62,6 +65,7 @@ export default function FingerButton({
           onAccessibilityAction={() => press()}
           onAccessibilityTap={() => press()}
           onClick={(event) => repeatsTouch(event) || press()}
+          onKeyDown={skipRepeat}
           style={style}
           testID={testID}
         >
