@@ -77,14 +77,22 @@ test('an Undo that cannot be written is offered again, also after another write 
   await app.see('period-throws', '3');
 });
 
-test('Undo is offered in Session Setup after a Discard that made way for it, and Start then keeps the session', async () => {
+test('Undo is offered in Session Setup after a Discard that made way for it, and leads back to Resume', async () => {
   await seedUnfinished({ throws: 'HHM' });
   const app = openApp();
   await app.tapEach('recovery-later', 'quick-session', 'recovery-discard', 'dialog-confirm');
   await app.see('setup-start');
   await app.tap('toast-undo');
   await app.see('toast', 'Session restored');
-  await app.tap('setup-start');
-  await app.see('toast', 'Finish or discard your current session first.');
+  await app.see('resume-session', /2\/3/);
+  await app.seeNo('setup-start');
   expect(stored()).toEqual([{ status: 'active', hits: 2, attempts: 3 }]);
 });
+
+test('no session starts over one that Undo has brought back', () => withServices(async (services) => {
+  await throwSession(services.session, { throws: 'HHM' });
+  const restoring = restoreSession(services, await services.session.discard());
+  await expect(throwSession(services.session, {})).rejects.toThrow('Finish or discard your current session first.');
+  await restoring;
+  expect(stored()).toEqual([{ status: 'active', hits: 2, attempts: 3 }]);
+}));

@@ -1,5 +1,8 @@
+import { NavigationContainerRefContext } from '@react-navigation/native';
+import { useContext } from 'react';
 import { useNotify } from '../context/notices';
 import { useServices } from '../context/services';
+import { isUnfinished } from '../domain/sessionRules';
 import { explainFailure } from '../services/failures';
 import { deleteSession, restoreSession } from '../services/removals';
 
@@ -10,13 +13,20 @@ import { deleteSession, restoreSession } from '../services/removals';
 function useOfferUndo() {
   const services = useServices();
   const notify = useNotify();
+  const root = useContext(NavigationContainerRefContext);
 
   return (text, removed) => {
+    function showRestored(session) {
+      // Session Setup has nothing to start while a session is unfinished.
+      if (isUnfinished(session) && root.getCurrentRoute().name === 'Setup') root.goBack();
+      notify(session.status === removed.status ? 'Session restored' : 'Session restored, and saved to History');
+    }
+
     const undo = {
       title: 'Undo',
       testID: 'toast-undo',
       onPress: () => restoreSession(services, removed).then(
-        ({ status }) => notify(status === removed.status ? 'Session restored' : 'Session restored, and saved to History'),
+        showRestored,
         // The toast holds the only copy, so after a failed write it offers Undo again.
         (error) => notify(explainFailure(error, 'The session was not brought back.'), 'problem', undo),
       ),
