@@ -40,8 +40,7 @@ export function readSpeed(text, units) {
   if (text.trim() === '') return { kmh: null };
   const kmh = toTenth(parseDecimal(text) * KMH_PER_UNIT[units]);
   if (kmh <= MAX_WIND_KMH) return { kmh };
-  const most = Math.floor((MAX_WIND_KMH / KMH_PER_UNIT[units]) * 10) / 10;
-  return { problem: `Enter a number from 0 to ${most} ${UNIT_LABELS[units]}` };
+  return { problem: `Enter a number from 0 to ${speedText(MAX_WIND_KMH, units)} ${UNIT_LABELS[units]}` };
 }
 
 /** A speed sets the level. */
