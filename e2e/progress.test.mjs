@@ -146,3 +146,13 @@ test('Progress, its tables, Session Detail and its editor are accessible', async
   await app.see('session-edit-save');
   await assertAccessible(app, 'Session editor');
 });
+
+test('after a delete in landscape, the button above History still leads to the figures', async (t) => {
+  const app = await openProgress(t, { sessions: 200, throws: 10 }, { viewport: { width: 844, height: 390 } });
+  await app.tap('history-jump');
+  await app.tap('history-row', 1);
+  await app.tapEach('detail-delete', 'dialog-confirm');
+  await app.see('toast-undo');
+  await app.see('history-row');
+  await app.see('history-jump', /Figures$/);
+});

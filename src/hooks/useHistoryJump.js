@@ -24,7 +24,7 @@ export default function useHistoryJump() {
     onHeaderLayout: whenMeasured(setHeaderHeight),
     onHeadingLayout: whenMeasured((height) => { headingHeight.current = height; }),
     onScroll({ nativeEvent: { contentOffset: { y }, layoutMeasurement } }) {
-      setInHistory(y > 0 && y + layoutMeasurement.height > headerHeight);
+      if (layoutMeasurement.height > 0) setInHistory(y > 0 && y + layoutMeasurement.height > headerHeight);
     },
   };
 }
