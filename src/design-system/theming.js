@@ -2,6 +2,7 @@ import PropTypes from 'prop-types';
 import { createContext, useContext } from 'react';
 import { StyleSheet, useColorScheme } from 'react-native';
 import { PALETTES } from './palettes';
+import { radius } from './tokens';
 
 const Scheme = createContext('light');
 
@@ -25,3 +26,8 @@ export function themedStyles(describe) {
     return sheets[scheme];
   };
 }
+
+/** The frame of a field or a chip. */
+export const outlined = (palette) => ({
+  borderWidth: 1, borderColor: palette.outline, borderRadius: radius.control, backgroundColor: palette.card,
+});

@@ -1,11 +1,10 @@
 import { openBlob } from './files.web';
+import onceFree from './onceFree.web';
 
 const COPIES = 'safety-copies';
 const ASIDE = 'set-aside';
 // Where SQLite WASM keeps its pool of files.
 const POOL = ['.opfs-sahpool', '.opaque'];
-
-const RETRY_MS = 50;
 
 async function folderAt(steps, options) {
   let folder = await navigator.storage.getDirectory();
@@ -56,20 +55,9 @@ export const safetyCopySource = (name) => ({
 
 export const removeSafetyCopies = (spared) => emptyFolder(COPIES, spared);
 
-// A worker that has been stopped holds its files for a moment longer.
-async function moveOnceFree(file, folder, triesLeft = 100) {
-  try {
-    await file.move(folder, file.name);
-  } catch (error) {
-    if (error.name !== 'NoModificationAllowedError' || triesLeft === 0) throw error;
-    await new Promise((resolve) => { setTimeout(resolve, RETRY_MS); });
-    await moveOnceFree(file, folder, triesLeft - 1);
-  }
-}
-
 export async function setDatabaseAside() {
   const folder = await makeFolder(ASIDE, String((await entriesOf(ASIDE)).length + 1));
-  for (const file of await entriesOf(...POOL)) await moveOnceFree(file, folder);
+  for (const file of await entriesOf(...POOL)) await onceFree(() => file.move(folder, file.name));
 }
 
 export const removeFilesSetAside = () => emptyFolder(ASIDE);

@@ -1,4 +1,5 @@
-const RETRY_MS = 10;
+import onceFree from './onceFree.web';
+
 // The database, its journal, and SQLite's temporary files.
 const FILES_NEEDED = 6;
 let database;
@@ -12,20 +13,11 @@ globalThis.sqlite3ApiConfig = {
 
 const isOverQuota = (error) => [error, ...logged].some((cause) => cause?.name === 'QuotaExceededError');
 
-// After a reload, the last page's worker can hold the files for a moment longer.
-async function claimFiles(sqlite, triesLeft = 500) {
-  try {
-    // Without `preserveOnInitFailure`, the library deletes its files when it cannot open them.
-    return await sqlite.installOpfsSAHPoolVfs({
-      preserveOnInitFailure: true,
-      forceReinitIfPreviouslyFailed: true,
-    });
-  } catch (error) {
-    if (error.name !== 'NoModificationAllowedError' || triesLeft === 0) throw error;
-    await new Promise((resolve) => { setTimeout(resolve, RETRY_MS); });
-    return claimFiles(sqlite, triesLeft - 1);
-  }
-}
+// Without `preserveOnInitFailure`, the library deletes its files when it cannot open them.
+const claimFiles = (sqlite) => onceFree(() => sqlite.installOpfsSAHPoolVfs({
+  preserveOnInitFailure: true,
+  forceReinitIfPreviouslyFailed: true,
+}));
 
 // The browser wakes its file system while SQLite loads. It keeps the compiled code of an import, but not of a worker.
 navigator.storage.getDirectory().catch(() => {});

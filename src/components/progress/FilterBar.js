@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { memo, useState } from 'react';
 import { ScrollView, View } from 'react-native';
-import { Button, ChoiceDialog, Icon, MIN_TOUCH, radius, space, Text, themedStyles, Touchable } from '../../design-system';
+import { Button, ChoiceDialog, Icon, MIN_TOUCH, outlined, space, Text, themedStyles, Touchable } from '../../design-system';
 import { formatDistance } from '../../domain/distance';
 import { isFiltering, NO_FILTER } from '../../domain/filters';
 import { sessionTitle } from '../../domain/sessionRules';
@@ -35,10 +35,7 @@ const useStyles = themedStyles((palette) => ({
     gap: 2,
     paddingLeft: space.sm,
     paddingRight: space.xs,
-    borderWidth: 1,
-    borderColor: palette.outline,
-    borderRadius: radius.control,
-    backgroundColor: palette.card,
+    ...outlined(palette),
   },
   active: { minWidth: MIN_TOUCH, justifyContent: 'center', paddingRight: space.sm, borderColor: palette.chosen, backgroundColor: palette.chosen },
   words: { flexShrink: 1 },

@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { optionsProp } from '../propTypes';
-import { themedStyles } from '../theming';
-import { radius, space } from '../tokens';
+import { outlined, themedStyles } from '../theming';
+import { space } from '../tokens';
 import Field from './Field';
 import Row from './Row';
 import Text from './Text';
@@ -20,10 +20,7 @@ const useStyles = themedStyles((palette) => ({
     justifyContent: 'center',
     gap: space.sm,
     paddingHorizontal: space.md - 1,
-    borderWidth: 1,
-    borderColor: palette.outline,
-    borderRadius: radius.control,
-    backgroundColor: palette.card,
+    ...outlined(palette),
   },
   chosen: { borderColor: palette.chosen, backgroundColor: palette.chosen },
   words: { flexShrink: 1 },

@@ -1,6 +1,6 @@
 import PropTypes from 'prop-types';
-import { themedStyles } from '../theming';
-import { radius, space } from '../tokens';
+import { outlined, themedStyles } from '../theming';
+import { space } from '../tokens';
 import Icon from './Icon';
 import Text from './Text';
 import Touchable from './Touchable';
@@ -10,10 +10,7 @@ const useStyles = themedStyles((palette) => ({
     flexDirection: 'row',
     alignItems: 'center',
     paddingHorizontal: space.md,
-    borderWidth: 1,
-    borderColor: palette.outline,
-    borderRadius: radius.control,
-    backgroundColor: palette.card,
+    ...outlined(palette),
   },
   words: { flex: 1 },
 }));

@@ -1,7 +1,7 @@
 import PropTypes from 'prop-types';
 import { TextInput } from 'react-native';
-import { themedStyles } from '../theming';
-import { equalDigits, fonts, MIN_TOUCH, radius, space } from '../tokens';
+import { outlined, themedStyles } from '../theming';
+import { equalDigits, fonts, MIN_TOUCH, space } from '../tokens';
 import Field from './Field';
 import Text from './Text';
 
@@ -12,10 +12,7 @@ const useStyles = themedStyles((palette) => ({
   input: {
     minHeight: MIN_TOUCH,
     padding: space.md,
-    borderWidth: 1,
-    borderColor: palette.outline,
-    borderRadius: radius.control,
-    backgroundColor: palette.card,
+    ...outlined(palette),
     color: palette.ink,
     fontFamily: fonts.regular,
     fontSize: 17,

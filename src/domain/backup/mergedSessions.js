@@ -1,7 +1,7 @@
 // Two copies of one session become one. The later edit gives the record, and no throw is lost.
 import { compareEdits } from '../edits';
-import { timeOf, withRemoved } from '../entries';
-import { isUnfinished, MAX_ATTEMPTS } from '../sessionRules';
+import { withRemoved } from '../entries';
+import { isUnfinished, lastActivity, MAX_ATTEMPTS } from '../sessionRules';
 
 /**
  * A session's entries, each with the `key` that it has in any copy and the `place` that it sorts by.
@@ -39,8 +39,7 @@ function combineEntries(winner, loser) {
 
 /** The session as saved, ending no sooner than its last entry. */
 function savedAfterLastEntry(session) {
-  const last = session.entries.at(-1);
-  const lastAt = last ? timeOf(session, last) : session.startedAt;
+  const lastAt = lastActivity(session, { entry: session.entries.at(-1) });
   const endsLater = Date.parse(session.endedAt) >= Date.parse(lastAt);
   return { ...session, status: 'saved', endedAt: endsLater ? session.endedAt : lastAt };
 }

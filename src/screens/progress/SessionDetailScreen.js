@@ -63,7 +63,7 @@ export default function SessionDetailScreen() {
                 <SessionResult title={title} tally={tallies.any} />
                 <SessionFacts session={session} disc={disc} />
                 <BestBadges title="Personal best" session={session} tallies={tallies} />
-                <Breakdowns entries={session.entries} />
+                <Breakdowns entries={session.entries} tallies={tallies} />
                 <Section title="Attempts" />
               </>
             )}

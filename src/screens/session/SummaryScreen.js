@@ -66,7 +66,7 @@ export default function SummaryScreen() {
         problem={noteProblem}
         testID="summary-note"
       />
-      <Breakdowns entries={entries} />
+      <Breakdowns entries={entries} tallies={tallies} />
       <LeaveQuestion {...guard.question} />
     </Page>
   );
