@@ -1,4 +1,5 @@
 // Small backups, written out by hand so that a test can say what is in them.
+import { LEFT_OUT } from './backupVersions.mjs';
 import { RESULT_OF } from './letters.mjs';
 
 /** A session that starts at 18:00 in New York on `day` March 2026. `letters` are its flicks, such as `HHM`. */
@@ -7,19 +8,10 @@ export function aSession(id, letters, { day = 7, ...changes } = {}) {
   const first = Date.parse(`${date}T23:00:00.000Z`);
   return {
     id,
-    drillId: null,
-    discId: null,
-    status: 'saved',
+    ...LEFT_OUT,
     startedAt: `${date}T18:00:00.000-05:00`,
     endedAt: (changes.status ?? 'saved') === 'saved' ? `${date}T18:30:00.000-05:00` : null,
     windLevel: 'calm',
-    windDirection: null,
-    windSpeedKmh: null,
-    windSource: 'manual',
-    note: '',
-    targetAttempts: null,
-    targetPrompted: false,
-    throwType: null,
     hits: letters.replaceAll('M', '').length,
     attempts: letters.length,
     throws: [...letters].map((letter, n) => (

@@ -5,7 +5,8 @@
 const MARKS = { hit: 'H', miss: 'M' };
 const RESULTS = { H: 'hit', M: 'miss' };
 
-const LEFT_OUT = {
+/** The fields that version 2 leaves out while they have these values. */
+export const LEFT_OUT = {
   drillId: null,
   discId: null,
   status: 'saved',
